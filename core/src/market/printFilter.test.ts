@@ -53,6 +53,14 @@ describe('a price beyond any limit', () => {
       low: 9.9,
     });
   });
+
+  it('stays out of the range when a true move beyond the limits is believed later', () => {
+    const at = filterOf('600000');
+    at(0, { price: 101, high: 101 });
+    at(3, { price: 10.1, high: 101 });
+    at(60, { price: 4, high: 101, low: 4 });
+    expect(at(72, { price: 4, high: 101, low: 3.9 })).toMatchObject({ high: undefined, low: 3.9 });
+  });
 });
 
 describe('the previous close', () => {

@@ -17,6 +17,8 @@ interface Excursion {
   since: { stamp: number; now: number } | undefined;
   /** When a price beyond the range was first believed. From then the high and low may lie there too. */
   believedAt: number | undefined;
+  /** What lay beyond the range when the price had come back without being believed. */
+  misprints: (number | undefined)[];
 }
 
 /** Keeps a misprint, such as a price ten times too high, from listeners and their alerts. */
@@ -41,17 +43,20 @@ export class PrintFilter {
     if (mayHaveNoLimit && isNewListing(name ?? '')) {
       return { ...quote, noLimitSince: startOfDay(stamp) };
     }
-    const excursion = last?.day === day ? last : { day, since: undefined, believedAt: undefined };
+    const excursion: Excursion =
+      last?.day === day ? last : { day, since: undefined, believedAt: undefined, misprints: [] };
+    this.excursions.set(key, excursion);
     if (isBeyond(price)) {
       if (!mayHaveNoLimit) return 'impossible';
-      this.excursions.set(key, excursion);
       const since = (excursion.since ??= { stamp, now });
       if (Math.max(stamp - since.stamp, now - since.now) < BELIEVED_AFTER) return 'doubted';
       excursion.believedAt ??= stamp;
     }
-    if (excursion.believedAt) return { ...quote, noLimitSince: excursion.believedAt };
+    if (!excursion.believedAt) excursion.misprints = [open, high, low].filter(isBeyond);
     // A misprint lives on in the day's range, where it would count as a level that was touched.
-    const believable = (value: number | undefined) => (isBeyond(value) ? undefined : value);
-    return { ...quote, open: believable(open), high: believable(high), low: believable(low) };
+    const believable = (value: number | undefined) =>
+      excursion.misprints.includes(value) ? undefined : value;
+    const range = { open: believable(open), high: believable(high), low: believable(low) };
+    return { ...quote, ...range, noLimitSince: excursion.believedAt };
   }
 }
