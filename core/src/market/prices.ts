@@ -45,9 +45,9 @@ export function changeOf({
   price,
   prevClose,
 }: Pick<Quote, 'price' | 'prevClose'>): { change: number; changePct: number } | undefined {
-  if (!price || !prevClose) return undefined;
-  const moved = toMills(price) - toMills(prevClose);
-  return { change: fromMills(moved), changePct: roundTo((moved * 100) / toMills(prevClose), 2) };
+  const percent = changePctAt({ prevClose }, price);
+  if (percent === undefined || !prevClose) return undefined;
+  return { change: fromMills(toMills(price) - toMills(prevClose)), changePct: roundTo(percent, 2) };
 }
 
 /** A price, open or volume of 0 means that nothing has traded. An unknown one does not. */
