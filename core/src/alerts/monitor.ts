@@ -72,7 +72,7 @@ export class AlertMonitor {
     for (const alert of alerts) {
       if (alert.state !== 'ACTIVE') continue;
       const others = this.byStock.get(keyOf(alert)) ?? [];
-      this.byStock.set(keyOf(alert), [...others, watchOf(alert, states.get(alert.id))]);
+      this.byStock.set(keyOf(alert), others.concat(watchOf(alert, states.get(alert.id))));
     }
   }
 

@@ -7,21 +7,26 @@ import {
 import { parseInstant } from '@stock-voice-alert/core/calendar';
 import type { DayLevels } from '@stock-voice-alert/core/indicators';
 import { isTradeOfToday } from '@stock-voice-alert/core/market';
-import type { StockKey } from '@stock-voice-alert/core/model';
+import type { Quote, StockKey } from '@stock-voice-alert/core/model';
 
-const COLUMNS = Object.keys(GAUGES) as Gauge[];
-const READINGS = COLUMNS.map((gauge) => GAUGES[gauge]);
-const COLUMN_OF = new Map<string, number>(COLUMNS.map((gauge, at) => [gauge, at]));
-const WIDTH = COLUMNS.length;
-/** The gauges of the quote in hand. */
-const values = new Float64Array(WIDTH);
+const NAMES = Object.keys(GAUGES) as Gauge[];
+const READINGS = NAMES.map((gauge) => GAUGES[gauge]);
+const COLUMN_OF = new Map<string, number>(NAMES.map((gauge, column) => [gauge, column]));
 
-function isWithin(bounds: readonly number[], row: number): boolean {
-  for (let at = 0; at < WIDTH; at++) {
-    if (!((values[at] as number) < (bounds[row + at] as number))) return false;
-  }
+/** A gauge at which a quote may have reached some user's bound. */
+interface Reached {
+  column: number;
+  value: number;
+  bounds: readonly number[];
+}
+
+function isWithin(reached: readonly Reached[], index: number): boolean {
+  for (const { value, bounds } of reached) if (!(value < (bounds[index] as number))) return false;
   return true;
 }
+
+const leastOf = (bounds: readonly number[]) =>
+  bounds.reduce((least, bound) => Math.min(least, bound), Infinity);
 
 type Loaded = QuoteContext & { levels: DayLevels };
 
@@ -36,10 +41,12 @@ export interface MonitoredUser {
  */
 export class LevelIndex {
   readonly users: MonitoredUser[] = [];
-  /** `WIDTH` numbers for each user, which are NaN until computed. */
-  private readonly bounds: number[] = [];
-  /** The least of all users' bounds. */
-  private readonly tightest = COLUMNS.map(() => NaN);
+  /** For each gauge that any of them is bound by, each user's bound. */
+  private readonly columns: (number[] | undefined)[] = NAMES.map(() => undefined);
+  /** For each gauge, a value that no user's bound is below. */
+  private readonly tightest = NAMES.map(() => Infinity);
+  /** The users from this place on have yet to be evaluated with the bars, and so have no bounds. */
+  private bounded = 0;
   private levels: DayLevels | 'loading' | undefined;
   private lastTradeAt = 0;
 
@@ -47,15 +54,15 @@ export class LevelIndex {
 
   add(user: MonitoredUser): void {
     this.users.push(user);
-    this.bounds.push(...COLUMNS.map(() => NaN));
-    this.tightest.fill(NaN);
+    for (const bounds of this.columns) bounds?.push(Infinity);
   }
 
   delete(user: MonitoredUser): void {
     const index = this.users.indexOf(user);
     this.catchUp(user, index);
     this.users.splice(index, 1);
-    this.bounds.splice(index * WIDTH, WIDTH);
+    for (const bounds of this.columns) bounds?.splice(index, 1);
+    if (index < this.bounded) this.bounded--;
   }
 
   /** Calls `evaluate` for each user whose alerts the quote may change. */
@@ -63,42 +70,49 @@ export class LevelIndex {
     context: QuoteContext & { levels: DayLevels | 'loading' },
     evaluate: (user: MonitoredUser) => void,
   ): void {
-    const { bounds, tightest, users } = this;
+    const { users, tightest } = this;
     const { quote, now, levels } = context;
-    const boundsHold = levels === this.levels;
-    this.levels = levels;
-    READINGS.forEach((read, at) => (values[at] = read(quote) ?? -Number.MAX_VALUE));
-    if (!(boundsHold && isWithin(tightest, 0))) {
-      for (let index = 0, row = 0; index < users.length; index++, row += WIDTH) {
-        if (!(boundsHold && isWithin(bounds, row))) {
-          const user = users[index] as MonitoredUser;
-          this.catchUp(user, index);
-          evaluate(user);
-          this.setBounds(row, user, context);
-        }
-        for (let at = 0; at < WIDTH; at++) {
-          const others = index === 0 ? Infinity : (tightest[at] as number);
-          tightest[at] = Math.min(others, bounds[row + at] as number);
-        }
-      }
+    const holding = levels === this.levels ? this.bounded : 0;
+    const reached = this.reachedBy(quote);
+    for (let index = reached.length > 0 ? 0 : holding; index < users.length; index++) {
+      if (index < holding && isWithin(reached, index)) continue;
+      const user = users[index] as MonitoredUser;
+      this.catchUp(user, index);
+      evaluate(user);
+      if (levels !== 'loading') this.setBounds(index, user, context as Loaded);
     }
+    for (const { column, bounds } of reached) tightest[column] = leastOf(bounds);
+    this.levels = levels;
+    this.bounded = levels === 'loading' ? 0 : users.length;
     if (isTradeOfToday(quote, now)) this.lastTradeAt = Math.min(parseInstant(quote.time), now);
   }
 
-  private setBounds(row: number, { monitor }: MonitoredUser, context: QuoteContext): void {
-    const { bounds } = this;
-    const isLoaded = context.levels !== 'loading';
-    for (let at = row; at < row + WIDTH; at++) bounds[at] = isLoaded ? Infinity : NaN;
-    if (!isLoaded) return;
-    for (const own of monitor.boundsAfter(this.key, context as Loaded)) {
+  private reachedBy(quote: Quote): Reached[] {
+    const reached: Reached[] = [];
+    READINGS.forEach((read, column) => {
+      const bounds = this.columns[column];
+      if (!bounds) return;
+      const value = read(quote) ?? -Number.MAX_VALUE;
+      if (!(value < (this.tightest[column] as number))) reached.push({ column, value, bounds });
+    });
+    return reached;
+  }
+
+  private setBounds(index: number, { monitor }: MonitoredUser, context: Loaded): void {
+    const { columns, tightest, users } = this;
+    for (const bounds of columns) if (bounds) bounds[index] = Infinity;
+    for (const own of monitor.boundsAfter(this.key, context)) {
       for (const gauge in own) {
-        const at = row + (COLUMN_OF.get(gauge) as number);
-        bounds[at] = Math.min(bounds[at] as number, own[gauge as Gauge] ?? Infinity);
+        const column = COLUMN_OF.get(gauge) as number;
+        const bounds = (columns[column] ??= users.map(() => Infinity));
+        const bound = Math.min(bounds[index] as number, own[gauge as Gauge] ?? Infinity);
+        bounds[index] = bound;
+        tightest[column] = Math.min(tightest[column] as number, bound);
       }
     }
   }
 
   private catchUp({ monitor }: MonitoredUser, index: number): void {
-    if (!Number.isNaN(this.bounds[index * WIDTH])) monitor.skippedUntil(this.key, this.lastTradeAt);
+    if (index < this.bounded) monitor.skippedUntil(this.key, this.lastTradeAt);
   }
 }
