@@ -34,7 +34,7 @@ export function factorSince(
   if (!basis || basis.date > today) return history.factor;
   if (basis.date === today) return 1;
   const dayBefore = beijingDate(previousTradingDay(instantOn(basis.date)));
-  const anchor = history.bars.findLast((bar) => bar.date === dayBefore);
+  const anchor = history.bars.on(dayBefore);
   // Vendors round their adjustment factors, which can move an old close by a tick.
   const differs =
     anchor && Math.abs(toMills(anchor.close) - toMills(basis.prevClose)) > tickMills(stock);

@@ -56,7 +56,7 @@ function carriedOver(peak: Peak, stock: StockId, history: History, today: string
   const { price, prevClose, highBefore = Infinity } = peak;
   const date = beijingDate(Date.parse(peak.at));
   const factor = factorSince(prevClose ? { date, prevClose } : undefined, stock, history, today);
-  const high = history.bars.findLast((bar) => bar.date === date)?.high ?? 0;
+  const high = history.bars.on(date)?.high ?? 0;
   // Adjusted prices are rounded, so the same high can come out a tick higher.
   const slack = fromMills(tickMills(stock)) * (factor === 1 ? 0.5 : 1.5);
   return Math.max(price * factor, high > highBefore * factor + slack ? high : 0);
@@ -65,12 +65,9 @@ function carriedOver(peak: Peak, stock: StockId, history: History, today: string
 /** The highest trade that the bars show to have come after `since`. Of its own day, that is the close. */
 function highestBar({ bars }: History, since: number): number {
   const date = beijingDate(since);
-  const from = bars.findLastIndex((bar) => bar.date < date) + 1;
-  const counted = bars.slice(from).map((bar) => {
-    if (bar.date > date || since < instantOn(date, MORNING_OPENS)) return bar.high;
-    return since < instantOn(date, MARKET_CLOSES) ? bar.close : 0;
-  });
-  return Math.max(0, ...counted);
+  const own = since < instantOn(date, MORNING_OPENS) ? undefined : bars.on(date);
+  const highs = bars.column('high').subarray(bars.countBefore(date) + (own ? 1 : 0));
+  return Math.max(own && since < instantOn(date, MARKET_CLOSES) ? own.close : 0, ...highs);
 }
 
 export interface PeakEvidence {

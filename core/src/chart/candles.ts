@@ -12,7 +12,7 @@ export interface Candle extends Bar {
 
 /** The completed bars on today's price scale, then today's unfinished bar once it has traded. */
 export function barsUpTo(quote: Quote, history: History): readonly Bar[] {
-  if (history.outdated || !hasTraded(quote)) return history.bars;
+  if (history.outdated || !hasTraded(quote)) return [...history.bars];
   const { price, open = price, high = price, low = price, volume = 0 } = quote;
   const today = {
     date: beijingDate(Date.parse(quote.time)),

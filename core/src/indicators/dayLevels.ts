@@ -1,5 +1,5 @@
 import { dayNumber, parseInstant } from '../calendar';
-import { historyBefore, roundToTick, toMills, type History } from '../market';
+import { historyBefore, roundToTick, toMills, type BarSeries, type History } from '../market';
 import type { CalendarAmendments, Bar, Direction, Quote, StockId } from '../model';
 import {
   oscillatorsAfter,
@@ -14,6 +14,8 @@ export const BARS_WANTED = 260;
 /** One stock's levels for one day, from the completed bars before it. Each is computed once. */
 export class DayLevels {
   readonly history: History;
+  /** The last completed close, in mills. */
+  readonly lastClose: number | undefined;
   private readonly stock: StockId;
   private readonly day: number;
   private readonly prevClose: number | undefined;
@@ -22,11 +24,13 @@ export class DayLevels {
   private readonly averages = new Map<number, number>();
   private previousState?: OscillatorState;
 
-  constructor(quote: Quote, served: readonly Bar[], amendments?: CalendarAmendments) {
+  constructor(quote: Quote, served: BarSeries | readonly Bar[], amendments?: CalendarAmendments) {
     this.stock = { code: quote.code, market: quote.market };
     this.day = dayNumber(Date.parse(quote.time));
     this.prevClose = quote.prevClose;
     this.history = historyBefore(quote, served, amendments);
+    const last = this.history.bars.at(-1);
+    this.lastClose = last && this.inMills(last.close);
   }
 
   /** Whether these levels hold for this quote: it has their day and previous close. */
@@ -37,32 +41,21 @@ export class DayLevels {
   /** The highest high or lowest low of the last `days` bars, in mills. Undefined with fewer bars. */
   extreme(direction: Direction, days: number): number | undefined {
     const known = direction === 'up' ? this.highs : this.lows;
-    return (
-      known.get(days) ??
-      this.compute(known, days, (bars) =>
-        direction === 'up'
-          ? this.inMills(Math.max(...bars.map((bar) => bar.high)))
-          : this.inMills(Math.min(...bars.map((bar) => bar.low))),
-      )
-    );
+    const level = known.get(days);
+    if (level !== undefined || this.history.bars.length < days) return level;
+    const prices = this.history.bars.column(direction === 'up' ? 'high' : 'low').subarray(-days);
+    const further = direction === 'up' ? Math.max : Math.min;
+    known.set(days, this.inMills(prices.reduce((one, other) => further(one, other))));
+    return known.get(days);
   }
 
   /** The mean close of the last `period` bars, in mills and not rounded. */
   average(period: number): number | undefined {
-    return (
-      this.averages.get(period) ??
-      this.compute(
-        this.averages,
-        period,
-        (bars) => bars.reduce((sum, bar) => sum + this.inMills(bar.close), 0) / period,
-      )
-    );
-  }
-
-  /** The last completed close, in mills. */
-  get lastClose(): number | undefined {
-    const last = this.history.bars.at(-1);
-    return last && this.inMills(last.close);
+    const level = this.averages.get(period);
+    if (level !== undefined || this.history.bars.length < period) return level;
+    const closes = this.history.bars.column('close').subarray(-period);
+    this.averages.set(period, closes.reduce((sum, close) => sum + this.inMills(close), 0) / period);
+    return this.averages.get(period);
   }
 
   /** Yesterday's finished MACD, KDJ and RSI. */
@@ -82,12 +75,5 @@ export class DayLevels {
 
   private inMills(price: number): number {
     return toMills(roundToTick(this.stock, price));
-  }
-
-  private compute(known: Map<number, number>, count: number, measure: (bars: Bar[]) => number) {
-    if (this.history.bars.length < count) return undefined;
-    const level = measure(this.history.bars.slice(-count));
-    known.set(count, level);
-    return level;
   }
 }

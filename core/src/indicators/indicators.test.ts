@@ -1,13 +1,17 @@
 import fc from 'fast-check';
 import { describe, expect, it } from 'vitest';
 import { oscillatorsAfter, movingAverages, stepOscillators } from '.';
+import { BarSeries } from '../market';
+
+const after = (bars) =>
+  oscillatorsAfter(BarSeries.from(bars.map((bar) => ({ ...bar, date: '2026-03-02' }))));
 
 const barsOf = (closes, spread = 0.1) =>
   closes.map((close) => ({ close, high: close + spread, low: close - spread }));
 
 describe('indicators', () => {
   it('match values worked out from the formulas of Chinese terminals', () => {
-    const { last } = oscillatorsAfter(barsOf([10, 10.5, 10.2, 10.8, 10.6]));
+    const { last } = after(barsOf([10, 10.5, 10.2, 10.8, 10.6]));
     expect([last.dif, last.dea, last.macd].map((value) => value.toFixed(4))).toEqual([
       '0.1237',
       '0.0507',
@@ -22,7 +26,7 @@ describe('indicators', () => {
   });
 
   it('rest at their middles on a flat series', () => {
-    expect(oscillatorsAfter(barsOf(Array(40).fill(10), 0)).last).toMatchObject({
+    expect(after(barsOf(Array(40).fill(10), 0)).last).toMatchObject({
       dif: 0,
       dea: 0,
       k: 50,
@@ -39,8 +43,8 @@ describe('indicators', () => {
     fc.assert(
       fc.property(closes, fc.constantFrom(0, 0.1), (series, spread) => {
         const bars = barsOf(series, spread);
-        const stepped = stepOscillators(oscillatorsAfter(bars.slice(0, -1)), bars.at(-1));
-        expect(stepped).toEqual(oscillatorsAfter(bars).last);
+        const stepped = stepOscillators(after(bars.slice(0, -1)), bars.at(-1));
+        expect(stepped).toEqual(after(bars).last);
         expect(Object.values(stepped).every(Number.isFinite)).toBe(true);
       }),
       { seed: 2 },

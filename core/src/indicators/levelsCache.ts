@@ -1,4 +1,4 @@
-import { keyOf } from '../market';
+import { keyOf, type BarSeries } from '../market';
 import type { Bar, CalendarAmendments, Quote, StockKey } from '../model';
 import { DayLevels } from './dayLevels';
 
@@ -6,7 +6,7 @@ export interface BarsSource {
   /** Any value that changes whenever the stock's bars do. */
   revision(key: StockKey): unknown;
   /** Oldest first. */
-  of(key: StockKey): readonly Bar[];
+  of(key: StockKey): BarSeries | readonly Bar[];
 }
 
 /** Keeps each stock's levels until its day, its previous close or its bars change. */

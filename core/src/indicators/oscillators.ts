@@ -1,3 +1,4 @@
+import type { BarSeries } from '../market';
 import type { Bar } from '../model';
 
 type Range = Pick<Bar, 'high' | 'low' | 'close'>;
@@ -79,14 +80,15 @@ export function stepOscillators(previous: OscillatorState, today: Range): Oscill
   return { dif, dea, macd, k, d, j, rsi, close, fast, slow, meanGain, meanMove };
 }
 
-export function oscillatorsAfter(bars: readonly Range[]): OscillatorState | undefined {
+export function oscillatorsAfter(bars: BarSeries): OscillatorState | undefined {
+  const [highs, lows] = [bars.column('high'), bars.column('low')];
   let state: OscillatorState | undefined;
-  bars.forEach((bar, index) => {
+  bars.column('close').forEach((close, index) => {
+    const bar = { close, high: highs[index] ?? close, low: lows[index] ?? close };
     let { high, low } = bar;
     for (let back = 1; back < KDJ_WINDOW - 1 && back <= index; back++) {
-      const earlier = bars[index - back] ?? bar;
-      high = Math.max(high, earlier.high);
-      low = Math.min(low, earlier.low);
+      high = Math.max(high, highs[index - back] ?? high);
+      low = Math.min(low, lows[index - back] ?? low);
     }
     state = { count: index + 1, last: state ? stepOscillators(state, bar) : first(bar), high, low };
   });

@@ -1,21 +1,14 @@
 import { beijingDate, parseInstant, previousTradingDay } from '../calendar';
 import type { CalendarAmendments, Bar, Quote } from '../model';
+import { BarSeries } from './barSeries';
 import { roundToTick, toMills } from './prices';
 
 /** Of the price. A previous close that was worked back from a rounded percentage is off by less. */
 const LEAST_DIVIDEND = 0.00006;
 
-export const scaleBar = (bar: Bar, factor: number): Bar => ({
-  ...bar,
-  open: bar.open * factor,
-  high: bar.high * factor,
-  low: bar.low * factor,
-  close: bar.close * factor,
-});
-
 /** The completed bars before a quote's day, on that day's price scale. */
 export interface History {
-  bars: readonly Bar[];
+  bars: BarSeries;
   /** The previous close over the last bar's close: 1 unless the stock went ex-dividend today. */
   factor: number;
   /** Days are missing at the end, so no level may be taken from the bars, and `bars` is empty. */
@@ -28,14 +21,15 @@ export interface History {
  */
 export function historyBefore(
   quote: Quote,
-  served: readonly Bar[],
+  served: BarSeries | readonly Bar[],
   amendments?: CalendarAmendments,
 ): History {
   const stamped = parseInstant(quote.time);
-  const today = beijingDate(stamped);
-  const end = served.findLastIndex((bar) => bar.date < today) + 1;
+  const all = BarSeries.from(served);
+  const end = all.countBefore(beijingDate(stamped));
+  const [volumes, highs, lows] = [all.column('volume'), all.column('high'), all.column('low')];
   // Some sources pad a suspension with flat bars of no volume.
-  const bars = served.filter((bar, at) => at < end && (bar.volume > 0 || bar.high > bar.low));
+  const bars = all.filter((at) => at < end && (volumes[at] !== 0 || highs[at] !== lows[at]));
   const last = bars.at(-1);
   const inTicks = (price: number) => toMills(roundToTick(quote, price));
   const isSame = (close: number, prevClose: number) =>
@@ -44,9 +38,9 @@ export function historyBefore(
     return { bars, factor: 1, outdated: false };
   }
   const yesterday = beijingDate(previousTradingDay(stamped, amendments));
-  if (last.date < yesterday && !served.some((bar) => bar.date === yesterday)) {
-    return { bars: [], factor: 1, outdated: true };
+  if (last.date < yesterday && !all.on(yesterday)) {
+    return { bars: BarSeries.from([]), factor: 1, outdated: true };
   }
   const factor = quote.prevClose / last.close;
-  return { bars: bars.map((bar) => scaleBar(bar, factor)), factor, outdated: false };
+  return { bars: bars.scaled(factor), factor, outdated: false };
 }

@@ -1,4 +1,5 @@
 export * from './bars';
+export * from './barSeries';
 export * from './identity';
 export * from './instruments';
 export * from './limits';

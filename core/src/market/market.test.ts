@@ -99,10 +99,14 @@ describe('the history before a quote', () => {
     [22, 18, 21],
     [20.4, 19.6, 20],
   ]);
+  const listed = (quote, served) => {
+    const history = historyBefore(quote, served);
+    return { ...history, bars: [...history.bars] };
+  };
 
   it("leaves out today's unfinished bar", () => {
     const today = { ...bars[1], date: '2026-03-02', close: 25 };
-    expect(historyBefore(quoteOf('600000', { prevClose: 20 }), [...bars, today])).toEqual({
+    expect(listed(quoteOf('600000', { prevClose: 20 }), [...bars, today])).toEqual({
       bars,
       factor: 1,
       outdated: false,
@@ -110,7 +114,7 @@ describe('the history before a quote', () => {
   });
 
   it('is scaled on an ex-dividend day', () => {
-    expect(historyBefore(quoteOf('600000', {}), bars)).toMatchObject({
+    expect(listed(quoteOf('600000', {}), bars)).toMatchObject({
       factor: 0.5,
       bars: [{ high: 11 }, { close: 10 }],
     });
@@ -118,14 +122,12 @@ describe('the history before a quote', () => {
 
   it('is not scaled for a previous close that came from a rounded percentage', () => {
     const dear = barsBefore([[1510, 1490, 1500.07]]);
-    expect(historyBefore(quoteOf('600000', { prevClose: 1500 }), dear).factor).toBe(1);
+    expect(listed(quoteOf('600000', { prevClose: 1500 }), dear).factor).toBe(1);
   });
 
   it('holds across a suspension, but not across days that are missing', () => {
-    expect(historyBefore(quoteOf('600000', { prevClose: 21 }), bars.slice(0, 1)).bars).toHaveLength(
-      1,
-    );
-    expect(historyBefore(quoteOf('600000', { prevClose: 20 }), bars.slice(0, 1))).toEqual({
+    expect(listed(quoteOf('600000', { prevClose: 21 }), bars.slice(0, 1)).bars).toHaveLength(1);
+    expect(listed(quoteOf('600000', { prevClose: 20 }), bars.slice(0, 1))).toEqual({
       bars: [],
       factor: 1,
       outdated: true,

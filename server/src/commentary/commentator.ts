@@ -99,7 +99,7 @@ export class Commentator {
     const { bars, clock } = this.market;
     const revision = bars.revision(key);
     if (this.runs.get(key)?.revision !== revision) {
-      const history = historyBefore(quote, bars.of(key), clock.amendments);
+      const history = historyBefore(quote, bars.recent(key), clock.amendments);
       // A run that reaches the first bar may be longer than the bars show.
       const days = limitUpCloses(quote, history.bars, LONGEST_RUN).indexOf(false);
       this.runs.set(key, { revision, days: days < 0 ? undefined : days });

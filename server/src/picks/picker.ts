@@ -79,7 +79,7 @@ export class Picker {
       await yieldToEventLoop();
       const { code, market: exchange, name = code, price, prevClose } = quote;
       const key = keyOf(quote);
-      const { bars } = historyBefore(quote, market.bars.of(key), market.clock.amendments);
+      const bars = [...historyBefore(quote, market.bars.of(key), market.clock.amendments).bars];
       candidates.push({
         id: `${date}-${key}`,
         date,

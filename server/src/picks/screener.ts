@@ -1,5 +1,5 @@
 import { movingAverages } from '@stock-voice-alert/core/indicators';
-import { isAShare, hasTraded, limitRate, toMills } from '@stock-voice-alert/core/market';
+import { BarSeries, isAShare, hasTraded, limitRate, toMills } from '@stock-voice-alert/core/market';
 import type { Bar, Quote } from '@stock-voice-alert/core/model';
 import type { PickTag } from '@stock-voice-alert/core/picks';
 import { limitUpCloses } from '../market/bars/limitUpCloses';
@@ -87,7 +87,7 @@ const REASONS: Record<PickTag, { points: number; matches(candidate: Candidate): 
   RECENT_LIMIT_UP: {
     points: 10,
     matches: ({ quote, bars }) =>
-      limitUpCloses(quote, bars, CRITERIA.limitUpWithinDays).includes(true),
+      limitUpCloses(quote, BarSeries.from(bars), CRITERIA.limitUpWithinDays).includes(true),
   },
   RISING_ON_VOLUME: { points: 40, matches: ({ quote }) => qualifies(quote) },
   BEATS_THE_INDEX: {

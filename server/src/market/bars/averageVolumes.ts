@@ -42,10 +42,11 @@ export class AverageVolumes {
     this.known.set(key, entry);
     try {
       const yesterday = beijingDate(previousTradingDay(this.clock.now(), this.clock.amendments));
-      const past = this.bars.recent(key).filter((bar) => bar.date < date);
-      const days = past.filter(({ volume }) => volume > 0).slice(-DAYS);
-      if (days.length === DAYS && (past.at(-1)?.date ?? '') >= yesterday) {
-        entry.volume = days.reduce((sum, bar) => sum + bar.volume, 0) / DAYS;
+      const bars = this.bars.recent(key);
+      const past = bars.column('volume').subarray(0, bars.countBefore(date));
+      const days = past.filter((volume) => volume > 0).slice(-DAYS);
+      if (days.length === DAYS && (bars.at(past.length - 1)?.date ?? '') >= yesterday) {
+        entry.volume = days.reduce((sum, volume) => sum + volume) / DAYS;
       }
     } catch (error) {
       // A file that cannot be opened must not keep the price from its listeners.

@@ -1,6 +1,6 @@
 import { MARKET_CLOSES, timeOfDay } from '@stock-voice-alert/core/calendar';
 import { BARS_WANTED } from '@stock-voice-alert/core/indicators';
-import { idOf } from '@stock-voice-alert/core/market';
+import { BarSeries, idOf } from '@stock-voice-alert/core/market';
 import type { Bar, StockKey } from '@stock-voice-alert/core/model';
 import { LRUCache } from 'lru-cache';
 import type { MarketTime } from '../marketTime';
@@ -21,7 +21,7 @@ export class BarStore {
     maxSize: CACHED_BARS,
     sizeCalculation: ({ bars }) => bars.length + 10,
   });
-  private readonly recents = new Map<StockKey, { revision: number; bars: Bar[] }>();
+  private readonly recents = new Map<StockKey, { revision: number; bars: BarSeries }>();
   private readonly revisions = new Map<StockKey, number>();
   private commonRevision = 0;
 
@@ -49,11 +49,13 @@ export class BarStore {
   }
 
   /** The last of those, which are enough for every level. They are read once, and kept for the day. */
-  recent(key: StockKey): readonly Bar[] {
-    if (!this.holdsRecent(key)) {
-      this.recents.set(key, { revision: this.revision(key), bars: this.read(key, BARS_WANTED) });
-    }
-    return this.recents.get(key)?.bars ?? [];
+  recent(key: StockKey): BarSeries {
+    const revision = this.revision(key);
+    const cached = this.recents.get(key);
+    if (cached?.revision === revision) return cached.bars;
+    const bars = BarSeries.from(this.read(key, BARS_WANTED));
+    this.recents.set(key, { revision, bars });
+    return bars;
   }
 
   /** Whether `recent` can answer without reading a file. */

@@ -1,5 +1,5 @@
 import { beijingDate, instantOn, previousTradingDay } from '@stock-voice-alert/core/calendar';
-import { hasTraded, roundTo, roundToTick, scaleBar } from '@stock-voice-alert/core/market';
+import { hasTraded, roundTo, roundToTick } from '@stock-voice-alert/core/market';
 import type { CalendarAmendments, Bar, Quote, StockId } from '@stock-voice-alert/core/model';
 
 /** A bar as its source gave it. */
@@ -52,9 +52,9 @@ function exDateRatio(stock: StockId, before: Bar, bar: SourceBar, amendments: Ca
 
 function rescaled(bar: Bar, factor: number): Bar {
   if (factor === 1) return bar;
-  const { open, high, low, close } = scaleBar(bar, factor);
-  const tidy = (price: number) => roundTo(price, 4);
-  return { ...bar, open: tidy(open), high: tidy(high), low: tidy(low), close: tidy(close) };
+  const { open, high, low, close } = bar;
+  const scaled = (price: number) => roundTo(price * factor, 4);
+  return { ...bar, open: scaled(open), high: scaled(high), low: scaled(low), close: scaled(close) };
 }
 
 /**

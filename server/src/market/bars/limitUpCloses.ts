@@ -1,14 +1,20 @@
-import { computeLimits, limitsOf, tickMills, toMills } from '@stock-voice-alert/core/market';
-import type { Bar, Quote } from '@stock-voice-alert/core/model';
+import {
+  type BarSeries,
+  computeLimits,
+  limitsOf,
+  tickMills,
+  toMills,
+} from '@stock-voice-alert/core/market';
+import type { Quote } from '@stock-voice-alert/core/model';
 
 /** For each of the last `days` bars, newest first, whether it closed limit-up. */
-export function limitUpCloses(quote: Quote, bars: readonly Bar[], days: number): boolean[] {
+export function limitUpCloses(quote: Quote, bars: BarSeries, days: number): boolean[] {
   // Bars carry no limits, so today's must show that the computed rate is this stock's.
   const today = quote.prevClose ? computeLimits(quote, quote.prevClose) : undefined;
   const actual = limitsOf(quote);
   if (!today || !actual?.certain || toMills(today.up) !== toMills(actual.up)) return [];
   const tick = tickMills(quote);
-  const recent = bars.slice(-days - 1);
+  const recent = [...bars.filter((at) => at >= bars.length - days - 1)];
   return recent
     .flatMap((before, index) => {
       const bar = recent[index + 1];
@@ -24,6 +30,6 @@ export function limitUpCloses(quote: Quote, bars: readonly Bar[], days: number):
 const MAX_STREAK = 40;
 
 /** How many days running the stock closed limit-up before today (连板). */
-export function limitUpStreak(quote: Quote, bars: readonly Bar[]): number {
+export function limitUpStreak(quote: Quote, bars: BarSeries): number {
   return [...limitUpCloses(quote, bars, MAX_STREAK), false].indexOf(false);
 }
