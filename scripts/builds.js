@@ -60,19 +60,20 @@ function runtimeDependencies() {
   );
 }
 
+export const serverBuildOptions = () => ({
+  absWorkingDir: ROOT,
+  bundle: true,
+  platform: 'node',
+  format: 'esm',
+  target: 'node20',
+  external: runtimeDependencies(),
+});
+
 /** The bundle lies as deep as the sources do, so the paths in `paths.ts` hold for both. */
 export const buildServer = () =>
   buildIfOutdated(SERVER_BUILD, filesIn('server/src'), async () => {
     const { build } = await import('esbuild');
-    const common = {
-      absWorkingDir: ROOT,
-      outdir: SERVER_BUILD,
-      bundle: true,
-      platform: 'node',
-      format: 'esm',
-      target: 'node20',
-      external: runtimeDependencies(),
-    };
+    const common = { ...serverBuildOptions(), outdir: SERVER_BUILD };
     await build({ ...common, entryPoints: { main: 'server/src/cli/main.ts' }, splitting: true });
     await build({
       ...common,
