@@ -38,8 +38,8 @@ export interface Watch {
   alert: Alert;
   lastTriggeredAt: number;
   state: AlertState;
-  /** The trade that a trailing stop's peak was last worked out from. */
-  followed?: Trade | undefined;
+  /** What a trailing stop's peak was last worked out from. */
+  followed?: (Omit<Trade, 'quote'> & Pick<Quote, 'high' | 'prevClose'>) | undefined;
 }
 
 /** Two clocks that follow one server differ by less than this. */

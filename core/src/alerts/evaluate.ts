@@ -61,8 +61,8 @@ function leavesPeak(
   if (!trail || !followed || time >= (trail.shareAt ?? Infinity)) return false;
   return (
     quote.price <= trail.peak.price &&
-    quote.high === followed.quote.high &&
-    quote.prevClose === followed.quote.prevClose &&
+    quote.high === followed.high &&
+    quote.prevClose === followed.prevClose &&
     levels === followed.levels &&
     dayNumber(time) === dayNumber(followed.time)
   );
@@ -72,7 +72,10 @@ function followPeak(watch: Watch, trade: Trade, evaluation: Evaluation): void {
   const { alert, state } = watch;
   const { quote, time, levels } = trade;
   // A shared peak that is newer than this quote has yet to be taken in.
-  watch.followed = alert.peak && Date.parse(alert.peak.at) > time ? undefined : trade;
+  const isBehind = alert.peak && Date.parse(alert.peak.at) > time;
+  watch.followed = isBehind
+    ? undefined
+    : { high: quote.high, prevClose: quote.prevClose, time, levels };
   const { trail, share, mustSave } = followTrail(alert, state.trail, quote, time, levels?.history);
   state.trail = trail;
   if (share) evaluation.changes.push({ id: alert.id, peak: trail.peak });

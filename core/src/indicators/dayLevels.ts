@@ -1,6 +1,6 @@
 import { dayNumber, parseInstant } from '../calendar';
-import { historyBefore, roundToTick, toMills, type BarSeries, type History } from '../market';
-import type { CalendarAmendments, Bar, Direction, Quote, StockId } from '../model';
+import { historyBefore, priceDecimals, roundTo, toMills, type BarSeries, type History } from '../market';
+import type { CalendarAmendments, Bar, Direction, Quote } from '../model';
 import {
   oscillatorsAfter,
   stepOscillators,
@@ -16,7 +16,7 @@ export class DayLevels {
   readonly history: History;
   /** The last completed close, in mills. */
   readonly lastClose: number | undefined;
-  private readonly stock: StockId;
+  private readonly decimals: number;
   private readonly day: number;
   private readonly prevClose: number | undefined;
   private readonly highs = new Map<number, number>();
@@ -25,7 +25,7 @@ export class DayLevels {
   private previousState?: OscillatorState;
 
   constructor(quote: Quote, served: BarSeries | readonly Bar[], amendments?: CalendarAmendments) {
-    this.stock = { code: quote.code, market: quote.market };
+    this.decimals = priceDecimals(quote);
     this.day = dayNumber(Date.parse(quote.time));
     this.prevClose = quote.prevClose;
     this.history = historyBefore(quote, served, amendments);
@@ -54,7 +54,9 @@ export class DayLevels {
     const level = this.averages.get(period);
     if (level !== undefined || this.history.bars.length < period) return level;
     const closes = this.history.bars.column('close').subarray(-period);
-    this.averages.set(period, closes.reduce((sum, close) => sum + this.inMills(close), 0) / period);
+    let sum = 0;
+    for (let at = 0; at < period; at++) sum += this.inMills(closes[at] as number);
+    this.averages.set(period, sum / period);
     return this.averages.get(period);
   }
 
@@ -74,6 +76,6 @@ export class DayLevels {
   }
 
   private inMills(price: number): number {
-    return toMills(roundToTick(this.stock, price));
+    return toMills(roundTo(price, this.decimals));
   }
 }

@@ -89,10 +89,11 @@ const found = Object.fromEntries(
   MARKETS.map((market) => [market, new Array<Instrument | undefined>(1000)]),
 ) as Record<Market, (Instrument | undefined)[]>;
 
+const digitOf = (code: string, at: number) => code.charCodeAt(at) - 48;
+
 export function instrumentOf({ market, code }: StockId): Instrument {
-  const digit = (at: number) => code.charCodeAt(at) - 48;
-  return (found[market][digit(0) * 100 + digit(1) * 10 + digit(2)] ??=
-    rowOf(code, market)?.[2] ?? UNKNOWN);
+  const prefix = digitOf(code, 0) * 100 + digitOf(code, 1) * 10 + digitOf(code, 2);
+  return (found[market][prefix] ??= rowOf(code, market)?.[2] ?? UNKNOWN);
 }
 
 export const marketOfCode = (code: string): Market =>
