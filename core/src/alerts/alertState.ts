@@ -122,8 +122,10 @@ export function openDay(watch: Watch, trade: Trade, armedAt: number): void {
   const { quote, time } = trade;
   const { state } = watch;
   const midnight = startOfDay(time);
-  if (state.evaluatedAt < midnight && lapsedOvernight(watch, trade))
-    Object.assign(state, { armed: true, evaluatedAt: midnight });
+  if (state.evaluatedAt < midnight && lapsedOvernight(watch, trade)) {
+    state.armed = true;
+    state.evaluatedAt = midnight;
+  }
   const day = dayNumber(time);
   const countsWholeDay = state.setAt > 0 && armedAt < midnight + MORNING_OPENS;
   state.seen = countsWholeDay

@@ -42,6 +42,8 @@ export interface Evaluation {
   mustSave: boolean;
 }
 
+export const emptyEvaluation = (): Evaluation => ({ triggers: [], changes: [], mustSave: false });
+
 function isForThisQuote(
   { setAt, evaluatedAt }: AlertState,
   context: QuoteContext,

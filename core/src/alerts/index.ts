@@ -11,5 +11,6 @@ export { firstTickMeeting } from './priceRange';
 export { REPEAT_RULES, type Rest } from './repeats';
 export * from './rule';
 export * from './signals';
+export * from './stockMonitor';
 export * from './trigger';
 export * from './types';

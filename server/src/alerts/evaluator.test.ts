@@ -1,4 +1,4 @@
-import { AlertMonitor } from '@stock-voice-alert/core/alerts';
+import { AlertMonitor, StockMonitor } from '@stock-voice-alert/core/alerts';
 import { beijingIso, DAY } from '@stock-voice-alert/core/calendar';
 import { DayLevels } from '@stock-voice-alert/core/indicators';
 import { ALERT_TYPES } from '@stock-voice-alert/core/model';
@@ -63,7 +63,7 @@ it('saves each peak that nothing else would show, and nothing while the price is
 
 it('skips an alert that stays met, but saves a new high and how it stood at the close', () => {
   const { evaluator, firesAt, jumpTo } = setUp();
-  const onQuote = vi.spyOn(AlertMonitor.prototype, 'onQuote');
+  const onQuote = vi.spyOn(StockMonitor.prototype, 'onQuote');
   onTestFinished(() => onQuote.mockRestore());
   const afterQuote = (price) => {
     evaluator.unsaved.clear();

@@ -1,7 +1,7 @@
 import {
   alertEventOf,
-  AlertMonitor,
   appliesTo,
+  StockMonitor,
   type AlertEvent,
   type StoredAlertState,
 } from '@stock-voice-alert/core/alerts';
@@ -25,7 +25,9 @@ export interface AlertUpdate {
   events: AlertEvent[];
 }
 
-/** Every signed-in user's monitor, in memory and by stock. */
+const isActive = ({ monitor }: MonitoredUser) => monitor.isActive;
+
+/** Every signed-in user's monitors, in memory and by stock. */
 export class AlertEvaluator {
   /** The users whose alert states changed in a way that must survive a restart. */
   readonly unsaved = new Set<string>();
@@ -33,7 +35,7 @@ export class AlertEvaluator {
   /** Some stocks' bars have yet to be read, so `evaluateAll` has work even without quotes. */
   hasBarsToRead = false;
 
-  private readonly byUser = new Map<string, MonitoredUser & { indexed: StockKey[] }>();
+  private readonly byUser = new Map<string, MonitoredUser[]>();
   private readonly byStock = new Map<StockKey, LevelIndex>();
   /** The latest quote of each stock that was evaluated without its bars. */
   private readonly awaitingBars = new Map<StockKey, QueuedQuote>();
@@ -49,36 +51,36 @@ export class AlertEvaluator {
     all: readonly Alert[],
     saved?: Iterable<[string, StoredAlertState]>,
   ): void {
-    const old = this.byUser.get(userId);
-    if (old) for (const key of old.indexed) this.byStock.get(key)?.delete(old);
+    for (const user of this.byUser.get(userId) ?? []) {
+      this.byStock.get(user.monitor.key)?.delete(user);
+    }
     const alerts = all.filter((alert) => appliesTo(alert, this.market.clock.feed));
-    const monitor = new AlertMonitor(alerts, saved ?? old?.monitor.snapshot());
-    const user = { userId, monitor, indexed: monitor.stocks() };
-    for (const key of user.indexed) {
-      const levelIndex = this.byStock.get(key) ?? new LevelIndex(key);
+    const monitors = StockMonitor.allOf(alerts, saved ?? this.statesOf(userId));
+    const indexed = monitors.map((monitor) => ({ userId, monitor }));
+    for (const user of indexed) {
+      const { key } = user.monitor;
+      const levelIndex = this.byStock.get(key) ?? new LevelIndex();
       this.byStock.set(key, levelIndex);
       levelIndex.add(user);
       if (!this.market.bars.holdsRecent(key)) this.allReadAt = undefined;
     }
-    if (user.indexed.length > 0) this.byUser.set(userId, user);
+    if (indexed.length > 0) this.byUser.set(userId, indexed);
     else this.byUser.delete(userId);
     if (!saved) this.unsaved.add(userId);
   }
 
   /** The stocks that have an active alert. */
   stocks(): StockKey[] {
-    return [...new Set([...this.byUser.values()].flatMap(({ monitor }) => monitor.stocks()))];
+    return [...this.byStock].flatMap(([key, { users }]) => (users.some(isActive) ? key : []));
   }
 
   /** The users who have an active alert. */
   users(): string[] {
-    return [...this.byUser.values()]
-      .filter(({ monitor }) => monitor.stocks().length > 0)
-      .map(({ userId }) => userId);
+    return [...this.byUser].flatMap(([userId, indexed]) => (indexed.some(isActive) ? userId : []));
   }
 
   statesOf(userId: string): [string, StoredAlertState][] {
-    return this.byUser.get(userId)?.monitor.snapshot() ?? [];
+    return this.byUser.get(userId)?.flatMap(({ monitor }) => monitor.snapshot()) ?? [];
   }
 
   /** Evaluates a new quote, and adds an update for each user whose alerts it changed. */
@@ -99,8 +101,8 @@ export class AlertEvaluator {
       levels: hasBars ? levels.levelsFor(quote, amendments, key) : ('loading' as const),
     };
     levelIndex.forEachCandidate(context, ({ userId, monitor }) => {
-      const alerts = monitor.alertsOn(key);
-      const { triggers, adjustment, changes, mustSave } = monitor.onQuote(key, context);
+      const alerts = monitor.activeAlerts();
+      const { triggers, adjustment, changes, mustSave } = monitor.onQuote(context);
       if (mustSave) this.unsaved.add(userId);
       if (changes.length === 0) return;
       const name = quote.name ?? this.market.stocks.get(key)?.name ?? quote.code;

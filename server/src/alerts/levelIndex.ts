@@ -1,13 +1,13 @@
 import {
   GAUGES,
-  type AlertMonitor,
   type Gauge,
   type QuoteContext,
+  type StockMonitor,
 } from '@stock-voice-alert/core/alerts';
 import { parseInstant } from '@stock-voice-alert/core/calendar';
 import type { DayLevels } from '@stock-voice-alert/core/indicators';
 import { isTradeOfToday } from '@stock-voice-alert/core/market';
-import type { Quote, StockKey } from '@stock-voice-alert/core/model';
+import type { Quote } from '@stock-voice-alert/core/model';
 
 const NAMES = Object.keys(GAUGES) as Gauge[];
 const READINGS = NAMES.map((gauge) => GAUGES[gauge]);
@@ -32,7 +32,7 @@ type Loaded = QuoteContext & { levels: DayLevels };
 
 export interface MonitoredUser {
   userId: string;
-  monitor: AlertMonitor;
+  monitor: StockMonitor;
 }
 
 /**
@@ -49,8 +49,6 @@ export class LevelIndex {
   private bounded = 0;
   private levels: DayLevels | 'loading' | undefined;
   private lastTradeAt = 0;
-
-  constructor(private readonly key: StockKey) {}
 
   add(user: MonitoredUser): void {
     this.users.push(user);
@@ -101,7 +99,7 @@ export class LevelIndex {
   private setBounds(index: number, { monitor }: MonitoredUser, context: Loaded): void {
     const { columns, tightest, users } = this;
     for (const bounds of columns) if (bounds) bounds[index] = Infinity;
-    for (const own of monitor.boundsAfter(this.key, context)) {
+    for (const own of monitor.boundsAfter(context)) {
       for (const gauge in own) {
         const column = COLUMN_OF.get(gauge) as number;
         const bounds = (columns[column] ??= users.map(() => Infinity));
@@ -113,6 +111,6 @@ export class LevelIndex {
   }
 
   private catchUp({ monitor }: MonitoredUser, index: number): void {
-    if (index < this.bounded) monitor.skippedUntil(this.key, this.lastTradeAt);
+    if (index < this.bounded) monitor.skippedUntil(this.lastTradeAt);
   }
 }
