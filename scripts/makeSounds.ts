@@ -1,5 +1,7 @@
-// Writes the app's three sounds. Run with `npx tsx scripts/makeSounds.ts`.
+// Writes the app's sounds. Run with `npx tsx scripts/makeSounds.ts`.
 import { writeFileSync } from 'node:fs';
+import { mp3Of } from '../server/src/speech/audio/mp3';
+import { ENGINE_RATE, silence } from '../server/src/speech/audio/samples';
 
 const FOLDER = new URL('../app/assets/sounds/', import.meta.url);
 
@@ -25,18 +27,22 @@ function writeWav(name: string, rate: number, seconds: number, wave: (time: numb
   writeFileSync(new URL(name, FOLDER), Buffer.concat([header, Buffer.from(samples.buffer)]));
 }
 
-/** The alert's first word waits for both notes. */
-const NOTE_SECONDS = 0.05;
+/** The alert's first word waits for both notes. With the encoder's delay they fill five MP3 frames. */
+const NOTE_SECONDS = 0.04;
 
-function writeTone(name: string, first: number, second: number) {
-  writeWav(name, 22_050, 2 * NOTE_SECONDS, (time) => {
+/** Returns its MP3 frames. */
+function writeTone(name: string, first: number, second: number): number[] {
+  const wave = (time: number) => {
     const swell = Math.sqrt(Math.abs(Math.sin((Math.PI * time) / NOTE_SECONDS)));
     return 0.5 * swell * sine(time < NOTE_SECONDS ? first : second, time);
-  });
+  };
+  writeWav(name, ENGINE_RATE, 2 * NOTE_SECONDS, wave);
+  const samples = silence(2 * NOTE_SECONDS).map((_, at) => wave(at / ENGINE_RATE));
+  return [...mp3Of({ samples, rate: ENGINE_RATE })];
 }
 
-writeTone('rising.wav', 660, 990);
-writeTone('falling.wav', 660, 440);
+const frames = { up: writeTone('rising.wav', 660, 990), down: writeTone('falling.wav', 660, 440) };
+writeFileSync(new URL('toneFrames.json', FOLDER), JSON.stringify(frames));
 
 // A soft fifth that breathes once a loop. It is silent at the seam, so a gap there cannot click.
 const LOOP_SECONDS = 8;

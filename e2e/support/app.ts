@@ -12,7 +12,8 @@ import {
   type Stock,
   type WatchItem,
 } from '@stock-voice-alert/core/model';
-import { record, RECORD_KEY, type DeviceVoice, type Played } from './recorder';
+import { record, RECORD_KEY, type DeviceVoice, type Played, type Recording } from './recorder';
+import { TONES } from './tones';
 import { IN_SESSION } from './server';
 
 export const DATA_KEY = 'stock-voice-alert:data';
@@ -94,7 +95,8 @@ export class App {
 
   static async open(page: Page, url: string, options: AppOptions = {}): Promise<App> {
     const app = new App(page);
-    const recording = { key: RECORD_KEY, deviceVoice: options.deviceVoice ?? 'working' };
+    const deviceVoice = options.deviceVoice ?? 'working';
+    const recording: Recording = { key: RECORD_KEY, deviceVoice, tones: TONES };
     // tsx wraps functions in a `__name` helper, which the page does not have.
     await page.addInitScript(`if (location.protocol === 'http:') {
       const __name = (value) => value;

@@ -23,17 +23,24 @@ export type DeviceVoice = 'working' | 'failing' | 'hung' | 'none';
 
 export const RECORD_KEY = 'played';
 
+export interface Recording {
+  key: string;
+  deviceVoice: DeviceVoice;
+  /** The MP3 frames that an alert's clip may open with. */
+  tones: { text: string; frames: number[]; seconds: number }[];
+}
+
 /**
  * Runs in the page before the app. Listens to the real media elements, and stands in for the
  * device voice. The record is kept in session storage, so that it is whole after a reload.
  */
-export function record({ key, deviceVoice }: { key: string; deviceVoice: DeviceVoice }): void {
+export function record({ key, deviceVoice, tones }: Recording): void {
   const played = JSON.parse(sessionStorage.getItem(key) ?? '[]') as Played[];
   const keep = () => sessionStorage.setItem(key, JSON.stringify(played));
   const now = () => performance.timeOrigin + performance.now();
 
-  function begin(sound: Omit<Played, 'start'>) {
-    const entry: Played = { ...sound, start: now() };
+  function begin(sound: Omit<Played, 'start'>, start = now()) {
+    const entry: Played = { ...sound, start };
     played.push(entry);
     keep();
     return (finished: boolean, more: Partial<Played> = {}) => {
@@ -84,12 +91,16 @@ export function record({ key, deviceVoice }: { key: string; deviceVoice: DeviceV
     Reflect.apply(open, this, args);
   };
 
-  const blobs = new WeakMap<object, number>();
-  const clips = new Map<string, number | undefined>();
+  function clipOf(bytes: Uint8Array) {
+    const tone = tones.find(({ frames }) => frames.every((byte, at) => bytes[at] === byte));
+    return { tone, weight: weightOf(bytes.subarray(tone?.frames.length)) };
+  }
+  const blobs = new WeakMap<object, ReturnType<typeof clipOf>>();
+  const clips = new Map<string, ReturnType<typeof clipOf> | undefined>();
   window.Blob = new Proxy(Blob, {
     construct(Real, args: [BlobPart[]?]) {
       const blob = new Real(...args);
-      if (args[0]?.[0] instanceof Uint8Array) blobs.set(blob, weightOf(args[0][0]));
+      if (args[0]?.[0] instanceof Uint8Array) blobs.set(blob, clipOf(args[0][0]));
       return blob;
     },
   });
@@ -118,9 +129,13 @@ export function record({ key, deviceVoice }: { key: string; deviceVoice: DeviceV
   /** An opening and its rest are recorded as one sentence. */
   let opened: { end: ReturnType<typeof begin>; endedAt: number } | undefined;
 
-  function beginMedia({ src, duration: seconds }: HTMLAudioElement): ReturnType<typeof begin> {
-    const { ask, part } = sentenceOf(clips.get(src)) ?? {};
-    if (!ask && clips.has(src)) return begin({ kind: 'speech', text: '', seconds });
+  function beginMedia({ src, duration }: HTMLAudioElement): ReturnType<typeof begin> {
+    const clip = clips.get(src);
+    const { ask, part } = sentenceOf(clip?.weight) ?? {};
+    const toneSeconds = clip?.tone?.seconds ?? 0;
+    const [seconds, wordsAt] = [duration - toneSeconds, now() + toneSeconds * 1000];
+    if (clip?.tone) begin({ kind: 'tone', text: clip.tone.text })(true, { end: wordsAt });
+    if (!ask && clips.has(src)) return begin({ kind: 'speech', text: '', seconds }, wordsAt);
     if (!ask) {
       const [tone] = /rising|falling/.exec(src) ?? [];
       return begin(tone ? { kind: 'tone', text: tone } : { kind: 'keepAlive', text: '' });
@@ -130,7 +145,7 @@ export function record({ key, deviceVoice }: { key: string; deviceVoice: DeviceV
       return (finished) => end(finished, { gap });
     }
     const { texts, voice, speed } = ask;
-    const end = begin({ kind: 'speech', text: texts.join(''), voice, speed, seconds });
+    const end = begin({ kind: 'speech', text: texts.join(''), voice, speed, seconds }, wordsAt);
     if (part !== 'opening') return end;
     return (finished) => (finished ? void (opened = { end, endedAt: now() }) : end(false));
   }

@@ -4,7 +4,7 @@ import { discardClip, storeClip } from '../../lib/audio/clips';
 import type { SpeechPlayer } from '../../lib/audio/speechPlayer';
 import { logError } from '../../lib/errorLog';
 import type { Speech } from '../../lib/speech/clipMaker';
-import type { Mp3 } from '../../lib/speech/onlineVoice';
+import { joinMp3s, type Mp3 } from '../../lib/speech/onlineVoice';
 
 type Report = (event: SoundEvent) => void;
 
@@ -36,8 +36,8 @@ export class Clip {
     this.goOn?.();
   }
 
-  /** It has ended only when its last word has. */
-  play(player: SpeechPlayer, report: Report): Cancel {
+  /** It opens with the tone, and has ended only when its last word has. */
+  play(player: SpeechPlayer, tone: Uint8Array | undefined, report: Report): Cancel {
     let cancel: Cancel | undefined;
     const sound = (mp3: Mp3 | undefined, onEvent: Report) => {
       const file = mp3 && this.fileOf(mp3);
@@ -49,9 +49,10 @@ export class Clip {
     const soundRest = () => sound(partOf('rest'), (event) => event === 'began' || report(event));
 
     // One file where it can be, since a phone's player leaves a gap between two.
-    if (this.speech) sound(partOf('whole'), report);
+    const afterTone = (mp3: Mp3 | undefined) => (tone && mp3 ? joinMp3s([tone, mp3]) : mp3);
+    if (this.speech) sound(afterTone(partOf('whole')), report);
     else
-      sound(this.opening, (event) => {
+      sound(afterTone(this.opening), (event) => {
         if (event !== 'ended') report(event);
         else if (this.speech) soundRest();
         else this.goOn = soundRest;

@@ -6,11 +6,10 @@ import {
   type Voice,
 } from '@stock-voice-alert/core/engine';
 import { forDeviceVoice } from '@stock-voice-alert/core/phrasing';
-import fallingTone from '../../../assets/sounds/falling.wav';
-import risingTone from '../../../assets/sounds/rising.wav';
 import type { AudioSession } from '../../lib/audio/audioSession';
 import { awaitsFirstTap } from '../../lib/audio/autoplay';
 import type { SpeechPlayer } from '../../lib/audio/speechPlayer';
+import { TONE_FILES, toneFrames } from '../../lib/audio/tones';
 import { holdRedraws } from '../../lib/onScreen';
 import { ClipMaker } from '../../lib/speech/clipMaker';
 import { speakOnDevice } from '../../lib/speech/deviceVoice';
@@ -20,7 +19,6 @@ import { Clip } from './clip';
 import type { Deadlines } from './deadlines';
 import { runRequest } from './feed';
 
-const TONES = { up: risingTone, down: fallingTone };
 /** Drawing the quotes that fired an alert would hold up its tone and its first word. */
 const UNTIL_FIRST_WORD_MS = 500;
 const pieces = new PieceStore(shelfNamed);
@@ -44,24 +42,21 @@ export function createVoice({ player, session, deadlines, blocked }: VoiceOption
     return id;
   }
 
-  function playWords(sound: Sound, report: (event: SoundEvent) => void): Cancel {
-    const kept = clips.get(sound.clip);
-    if (kept) return kept.clip.play(player, report);
-    const text = forDeviceVoice(sound.sentence.text, sound.locale);
-    return speakOnDevice({ ...sound, text }, report);
-  }
-
   function playSound(sound: Sound, report: (event: SoundEvent) => void): Cancel {
+    const { text, tone } = sound.sentence;
     const onWords = (event: SoundEvent) =>
       event === 'failed' && awaitsFirstTap() ? blocked() : report(event);
+    const kept = clips.get(sound.clip);
+    if (kept) return kept.clip.play(player, tone && toneFrames(tone), onWords);
+
+    const speak = () =>
+      speakOnDevice({ ...sound, text: forDeviceVoice(text, sound.locale) }, onWords);
     // The words follow whether or not the tone could sound, but not once it was paused.
     const onTone = (event: SoundEvent) => {
       if (event === 'paused') report(event);
-      else if (event !== 'began') cancel = playWords(sound, onWords);
+      else if (event !== 'began') cancel = speak();
     };
-    // The voice that takes over from a clip that has already failed sounds the tone.
-    const tone = !clips.get(sound.clip)?.clip.hasFailed && sound.sentence.tone;
-    let cancel: Cancel = tone ? player.play(TONES[tone], onTone) : playWords(sound, onWords);
+    let cancel: Cancel = tone ? player.play(TONE_FILES[tone], onTone) : speak();
     return () => cancel();
   }
 

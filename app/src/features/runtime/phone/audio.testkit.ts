@@ -191,8 +191,8 @@ export const fileModule = {
     get exists() {
       return files.has(this.uri);
     }
-    bytesSync = () => Uint8Array.from(Buffer.from(files.get(this.uri) ?? ''));
-    writeSync = (bytes: Uint8Array) => files.set(this.uri, Buffer.from(bytes).toString());
+    bytesSync = () => Uint8Array.from(files.get(this.uri) ?? []);
+    writeSync = (bytes: Uint8Array) => files.set(this.uri, Buffer.from(bytes));
     delete = () => files.delete(this.uri);
   },
 };

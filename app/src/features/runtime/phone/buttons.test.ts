@@ -22,9 +22,10 @@ describe.each(['android', 'ios'] as const)('on %s', (os) => {
   ])('a pause by %s stops everything, and Play tells the alert that it cut', async (_, pause) => {
     trade(9.49);
     await phone.run(1);
+    const before = [...phone.heard];
     pause();
     await phone.run(20);
-    expect([sounding(), phone.heard.length]).toEqual([[], 2]);
+    expect([sounding(), phone.heard]).toEqual([[], before]);
     expect(app.store.getState().log.entries).toMatchObject([{ spoken: false }]);
 
     audio.press('playPause');
@@ -68,7 +69,7 @@ describe.each(['android', 'ios'] as const)('on %s', (os) => {
     audio.press('playPause');
     await phone.run(1);
     expect(keepAlive()?.lockScreen).toMatchObject({
-      title: heard(ALERT)[0]?.text,
+      title: '浦发银行跌到9.5元，现价9.49元',
       artist: '10:05 · 已暂停',
     });
   });

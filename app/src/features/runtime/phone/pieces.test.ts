@@ -71,11 +71,14 @@ describe.each(['android', 'ios'] as const)('an alert on a locked %s phone', (os)
     phone.heard = [];
   });
 
-  it('is one clip where all of it arrives during the tone', async () => {
+  it('opens with its tone and its name in one clip, which needs no request', async () => {
     expect(market.downloaded).toContain('浦发银行');
     trade(9.49);
     await phone.run(4);
-    expect(said()).toEqual([`online: ${SENTENCE}`]);
+    expect(phone.heard.map(({ tone, text }) => [tone, text])).toEqual([
+      ['down', '浦发银行'],
+      [undefined, '跌到9.5元，现价9.49元'],
+    ]);
   });
 
   it('starts with the name on a slow network, and is heard only after its last word', async () => {

@@ -1,3 +1,4 @@
+import toneFrames from '../../../../assets/sounds/toneFrames.json';
 import { installed } from './nativeSource.testkit';
 import { phone } from './system.testkit';
 
@@ -6,8 +7,8 @@ const TONE_MS = 200;
 /** Longer than the 100 ms after which iOS gives up an idle session. */
 const LOAD_MS = 120;
 
-/** A clip's bytes are its text, so that the player can tell what it says. */
-export const files = new Map<string, string>();
+/** A clip's bytes are its text, after any tone, so that the player can tell what it says. */
+export const files = new Map<string, Buffer>();
 export const players = new Set<Player>();
 
 /** What differs between expo-audio's `AudioModule.kt` and `AudioModule.swift`. */
@@ -86,12 +87,15 @@ export class Player {
     if (this.state !== 'stopped' || !this.source) return;
     this.state = 'loading';
     const run = ++this.run;
-    const text = files.get(String(this.source));
-    const ms = text ? text.length * MS_A_CHARACTER : TONE_MS;
+    const bytes = files.get(String(this.source));
+    const [tone, frames] =
+      Object.entries(toneFrames).find(([, each]) => bytes?.indexOf(Buffer.from(each)) === 0) ?? [];
+    const text = bytes?.subarray(frames?.length).toString();
+    const ms = (text?.length ?? 0) * MS_A_CHARACTER + (tone || !text ? TONE_MS : 0);
     phone.after(LOAD_MS, () => {
       if (run !== this.run) return;
       [this.state, this.startedAt] = ['playing', phone.time];
-      if (text) phone.heard.push({ at: phone.time, voice: 'online', text });
+      if (text) phone.heard.push({ at: phone.time, voice: 'online', text, ...(tone && { tone }) });
       this.report();
     });
     phone.after(LOAD_MS + ms, () => {

@@ -18,7 +18,7 @@ export const phone = {
   /** As Android's makers do it to save the battery: the app runs no more, and is not told. */
   killed: false,
   /** Each sentence that began to sound. */
-  heard: [] as { at: number; voice: 'online' | 'device'; text: string }[],
+  heard: [] as { at: number; voice: 'online' | 'device'; text: string; tone?: string }[],
   /** Set by the audio stand-in. */
   isSounding: () => false,
 
