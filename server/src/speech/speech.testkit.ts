@@ -49,23 +49,29 @@ export function slices({ samples, rate }, seconds) {
   );
 }
 
-/** The median pitch of the loud parts in hertz, by autocorrelation. */
+/** The middle pitch of the loud parts in hertz, by autocorrelation. */
 export function pitchOf(sound, loud = 0.05) {
   const pitches = slices(sound, 0.04)
     .filter((slice) => rms(slice) > loud)
-    .map((loudSlice) => {
+    .flatMap((loudSlice) => {
       // Without its high notes, whose own ringing would be taken for the pitch.
       let [once, twice] = [0, 0];
       const slice = loudSlice.map(
         (value) => (twice += 0.1 * ((once += 0.1 * (value - once)) - twice)),
       );
-      let [best, bestLag] = [0, 0];
-      for (let lag = Math.round(sound.rate / 450); lag < sound.rate / 65; lag++) {
-        let sum = 0;
-        for (let at = lag; at < slice.length; at++) sum += slice[at] * slice[at - lag];
-        if (sum > best) [best, bestLag] = [sum, lag];
-      }
-      return sound.rate / bestLag;
+      const sums = Array.from({ length: sound.rate / 65 }, (_, lag) =>
+        slice.reduce((sum, value, at) => sum + (at < lag ? 0 : value * slice[at - lag]), 0),
+      );
+      // Any sound is like itself until it has once been unlike, and a hiss never is again.
+      const shortest = Math.max(
+        Math.round(sound.rate / 450),
+        sums.findIndex((sum) => sum < 0),
+      );
+      const best = Math.max(...sums.slice(shortest));
+      return best > 0.3 * sums[0] ? sound.rate / sums.indexOf(best) : [];
     });
-  return pitches.sort((one, other) => one - other)[pitches.length >> 1];
+  // Speech in tones is mostly high or low, so its median would jump between the two.
+  const quarter = pitches.length >> 2;
+  const middle = pitches.sort((one, other) => one - other).slice(quarter, pitches.length - quarter);
+  return middle.reduce((sum, pitch) => sum + pitch, 0) / middle.length;
 }

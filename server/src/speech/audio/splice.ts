@@ -1,15 +1,16 @@
+import type { Syllable } from '../pronunciation/prosody';
 import { eased, ENGINE_RATE, joined, levelled, silence } from './samples';
 import { lasting } from './stretch';
-import { intoned } from './tones';
+import { intoned, type Tone } from './tones';
 
 /** A syllable or a few, recorded apart from those that they now stand beside. */
 export interface Unit {
   samples: Float32Array;
   /** Its first syllable. */
-  opening: string;
+  opening: Syllable;
   seconds: number;
   /** For one syllable that was recorded in another tone. */
-  retone?: { tone: string; middleHertz: number } | undefined;
+  retone?: Tone | undefined;
 }
 
 const RISE = 0.002 * ENGINE_RATE;
@@ -17,20 +18,20 @@ const FALL = 0.012 * ENGINE_RATE;
 /** These open with a closed mouth, which a recording that begins with them does not have. */
 const OPENS_ON_A_STOP = /^[bpdtgkjqzc]/;
 /** 一, 二, 五 and 元 open with no consonant, so without a break 五五 is heard as one 五. */
-export const OPENS_ON_A_VOWEL = /^(?:yi|er|wu|yuan)\d/;
+const OPENS_ON_A_VOWEL = /^(?:yi|er|wu|yuan)\d/;
 const GAP_SECONDS = 0.025;
 
 /** One after another, each at its length. */
 export function spliced(units: readonly Unit[], speed: number): Float32Array {
   const parts = units.flatMap(({ samples, opening, seconds: whole, retone }, at) => {
-    const closure = at > 0 && OPENS_ON_A_STOP.test(opening) ? GAP_SECONDS : 0;
-    const gap = at > 0 && OPENS_ON_A_VOWEL.test(opening) ? GAP_SECONDS : closure;
+    const closure = at > 0 && OPENS_ON_A_STOP.test(opening.said) ? GAP_SECONDS : 0;
+    const gap = at > 0 && OPENS_ON_A_VOWEL.test(opening.said) ? GAP_SECONDS : closure;
     const seconds = (whole - closure) / speed;
     const paced = retone
-      ? intoned(samples, [{ tone: retone.tone, end: samples.length, seconds }], retone.middleHertz)
+      ? intoned(samples, retone, seconds)
       : lasting({ samples, rate: ENGINE_RATE }, seconds);
     const even = levelled({ samples: paced, rate: ENGINE_RATE });
-    return [silence(gap / speed), eased(even, RISE, FALL)];
+    return [silence((opening.breakBefore || gap) / speed), eased(even, RISE, FALL)];
   });
   return joined(parts);
 }

@@ -19,8 +19,7 @@ const pitchAt = (samples, share) => {
 
 test.each([120, 240])('a level vowel at %d Hz takes each tone, and its length', (hertz) => {
   const semitones = (tone) => {
-    const source = vowel(hertz);
-    const samples = intoned(source, [{ tone, end: source.length, seconds: 0.5 }], hertz);
+    const samples = intoned(vowel(hertz), { tone, middleHertz: hertz }, 0.5);
     expect(samples.length / ENGINE_RATE).toBeCloseTo(0.5, 3);
     return [0.2, 0.85].map((share) => 12 * Math.log2(pitchAt(samples, share) / hertz));
   };

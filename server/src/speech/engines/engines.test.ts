@@ -65,6 +65,15 @@ describe.skipIf(!RECORDINGS)('the recordings', () => {
     expect(await late('zhang2')).toBeGreaterThan(1.3 * (await late('zhang3')));
   });
 
+  test('keep a break silent', async () => {
+    const syllables = [
+      { said: 'yi1', seconds: 0.3 },
+      { said: 'yuan2', seconds: 0.3, breakBefore: 0.1 },
+    ];
+    const samples = await new RecordedSpeaker(RECORDINGS).say(syllables, 1);
+    expect(samples.filter((value) => value === 0).length / ENGINE_RATE).toBeGreaterThan(0.1);
+  });
+
   test('hand on a syllable that nobody recorded', async () => {
     expect(
       loudSeconds(await say('biang2', () => espeakSyllables(['ba1'], 'mandarin'))),

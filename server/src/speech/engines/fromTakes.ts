@@ -13,11 +13,11 @@ export interface Span<Take = Uint8Array> {
 }
 
 async function unitOf({ syllables, take, toneless }: Span, voice: OnlineVoice): Promise<Unit> {
-  const opening = syllables[0]?.said ?? '';
+  const opening = syllables[0] as Syllable;
   const seconds = secondsOf(syllables);
-  if (!take) return { samples: await espeakSyllables([opening], voice), opening, seconds };
+  if (!take) return { samples: await espeakSyllables([opening.said], voice), opening, seconds };
   const { samples, hertz: middleHertz } = takeOfBytes(take);
-  const retone = toneless ? { tone: opening.slice(-1), middleHertz } : undefined;
+  const retone = toneless ? { tone: opening.said.slice(-1), middleHertz } : undefined;
   return { samples, opening, seconds, retone };
 }
 

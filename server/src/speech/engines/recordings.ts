@@ -72,11 +72,12 @@ export class RecordedSpeaker {
     otherwise: (syllable: string) => Promise<Float32Array>,
   ): Promise<Float32Array> {
     const units: Unit[] = [];
-    for (const { said, seconds: wanted } of syllables) {
+    for (const opening of syllables) {
+      const { said, seconds: wanted } = opening;
       if (!this.sounds.has(said)) this.sounds.set(said, await this.load(said));
       const { samples = await otherwise(said), retone } = this.sounds.get(said) ?? {};
       const seconds = Math.max(wanted, samples.length / ENGINE_RATE / mostSqueezed(said));
-      units.push({ samples, opening: said, seconds, retone });
+      units.push({ samples, opening, seconds, retone });
     }
     return spliced(units, speed);
   }

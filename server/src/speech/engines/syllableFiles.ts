@@ -8,8 +8,8 @@ const SPEAKER_FILE = '3.ogg';
 const TONE_MARKS: Record<string, string> = { 1: '', 2: '2', 3: '3', 4: '4', 5: '1' };
 /** A tone that was not recorded is made from another. The level ones have the clearest voice. */
 const SOURCE_TONES = '12435';
-/** 涨 as recorded is mostly creak and is often taken for 加 or 占, so it is made from the first tone. */
-const UNCLEAR = /^zhang[23]/;
+/** These are made from another tone. As recorded, 涨 is often taken for 加 or 占, and 一 for 亿. */
+const UNCLEAR = /^(?:zhang[23]|yi1)/;
 
 /**
  * Syllables that the speaker left out, each made as the old dictionaries spelled them:
@@ -56,7 +56,7 @@ export interface SyllableRecording {
 export function findRecording(folder: string, syllable: string): SyllableRecording | undefined {
   const [base, tone] = [syllable.slice(0, -1), syllable.slice(-1)];
   const find = (sound: string): SyllableRecording | undefined =>
-    [...(UNCLEAR.test(syllable) ? '' : tone), ...SOURCE_TONES]
+    [...(UNCLEAR.test(syllable) ? '' : tone), ...SOURCE_TONES.replace(tone, '')]
       .map((other) => ({
         file: join(folder, zhuyinOf(sound) + TONE_MARKS[other], SPEAKER_FILE),
         inTone: other === tone,

@@ -74,16 +74,20 @@ async function installRuntime(folder: string, say: InstallOptions['say']): Promi
 /** Has each speaker say both halves of a figure, so that a model that cannot is never switched on. */
 async function tryOut({ dataDir, name }: InstallOptions): Promise<void> {
   const { speakers, alphabet, dropsTones }: Model = MODELS[name];
-  const process = new ModelProcess({ ...neuralFolders(dataDir, name), threads: 2 });
+  const process = new ModelProcess({
+    ...neuralFolders(dataDir, name),
+    threads: 2,
+    takesProsody: dropsTones,
+  });
   const lines = [
     ...(await linesOf({ words: '十二', beforePoint: true }, 'mandarin')),
     ...(await linesOf({ words: '点三四元', fromPoint: true }, 'mandarin')),
   ];
   try {
     for (const speaker of Object.values(speakers)) {
-      const takes = await process.record({ lines, speaker, alphabet, dropsTones });
+      const takes = await process.record({ lines, speaker, alphabet });
       if (takes.includes(undefined)) {
-        throw new Error(`${speaker} gave silence, or sound of the wrong length`);
+        throw new Error(`${speaker.name} gave silence, or sound of the wrong length`);
       }
     }
   } catch (error) {

@@ -40,7 +40,7 @@ const FIGURES = [
   ...'百分之 涨到 跌到 涨幅达到 跌幅达到 一度 现价 现在 涨停 跌停 平盘 万手 万元 亿元'.split(' '),
 ];
 
-/** Every syllable of Mandarin without its tone, the commonest first. */
+/** Every syllable of Mandarin without its tone. */
 function everySyllable(): string[] {
   const characters = upTo(0x9fa5 - 0x4e00).map((offset) => String.fromCodePoint(0x4e00 + offset));
   const readings = pinyin(characters.join(' '), {
@@ -50,9 +50,7 @@ function everySyllable(): string[] {
     nonZh: 'removed',
   });
   const letters = Object.values(MANDARIN_LETTERS).flat().map(withoutTone);
-  const counts = new Map(letters.map((syllable) => [syllable, Infinity]));
-  for (const syllable of readings) counts.set(syllable, (counts.get(syllable) ?? 0) + 1);
-  return [...counts].sort((one, other) => other[1] - one[1]).map(([syllable]) => syllable);
+  return [...new Set([...letters, ...readings])];
 }
 
 export const withoutTone = (syllable: string): string => syllable.slice(0, -1);

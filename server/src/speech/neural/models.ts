@@ -4,14 +4,20 @@ import { z } from 'zod';
 import { jsonFile } from '../../jsonFile';
 import type { Alphabet } from './phonemes';
 
+export interface Speaker {
+  name: string;
+  /** The middle of their range, for a model that has to be given its tones. */
+  hertz?: number;
+}
+
 export interface Model {
   /** Its name on the hub. */
   repository: string;
   revision: string;
   alphabet: Alphabet;
-  /** It often says a syllable in another tone than the one it was given: 一 as 亿, 七 as 起. */
+  /** Left to itself, it often says a syllable in the wrong tone: 一 as 亿, 七 as 起. */
   dropsTones: boolean;
-  speakers: Partial<Record<OnlineVoice, string>>;
+  speakers: Partial<Record<OnlineVoice, Speaker>>;
   /** SHA-256 by file. A file that has none here is checked against the hub's own listing. */
   checksums: Record<string, string>;
 }
@@ -23,7 +29,7 @@ export const MODELS = {
     revision: 'main',
     alphabet: 'zhuyin',
     dropsTones: false,
-    speakers: { mandarin: 'zf_002', taiwanese: 'zm_010' },
+    speakers: { mandarin: { name: 'zf_002' }, taiwanese: { name: 'zm_010' } },
     checksums: {},
   },
   'kokoro-v1.0': {
@@ -31,7 +37,10 @@ export const MODELS = {
     revision: '1939ad2a8e416c0acfeecc08a694d14ef25f2231',
     alphabet: 'ipa',
     dropsTones: true,
-    speakers: { mandarin: 'zf_xiaoxiao', taiwanese: 'zf_xiaoyi' },
+    speakers: {
+      mandarin: { name: 'zf_xiaoxiao', hertz: 235 },
+      taiwanese: { name: 'zf_xiaoyi', hertz: 270 },
+    },
     checksums: {
       'onnx/model.onnx': '8fbea51ea711f2af382e88c833d9e288c6dc82ce5e98421ea61c058ce21a34cb',
       'tokenizer.json': '77a02c8e164413299b4b4c403b14f8e0e1c1b727db4d46a09d6327b861060a34',
@@ -51,7 +60,7 @@ export const TOKENS_FILE = 'tokenizer.json';
 export const speakerFile = (speaker: string): string => `voices/${speaker}.bin`;
 export const filesOf = ({ speakers }: Model): string[] => [
   TOKENS_FILE,
-  ...Object.values(speakers).map(speakerFile),
+  ...Object.values(speakers).map(({ name }) => speakerFile(name)),
   WEIGHTS_FILE,
 ];
 

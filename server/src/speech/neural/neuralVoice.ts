@@ -4,12 +4,12 @@ import { keyFor, type SoundStore } from '../pieces/soundStore';
 import { prosodyOf, type Syllable } from '../pronunciation/prosody';
 import type { Phrase } from '../text/phrases';
 import { bankLines, linesOf, partsToLearn, tonelessLine, withoutTone, type Line } from './lines';
-import type { Model } from './models';
+import type { Model, Speaker } from './models';
 import { phonemesOf } from './phonemes';
 import type { Recorder, Wish } from './recorder';
 
 /** Raise it when a change to `recordTakes` should make every server record afresh. */
-const TAKES_VERSION = 2;
+const TAKES_VERSION = 3;
 const LONGEST_TAKE = 16;
 /** A few lines of the bank may have come out unfit. */
 const ENOUGH_OF_THE_BANK = 0.95;
@@ -33,7 +33,7 @@ export class NeuralVoice {
 
   constructor(
     private readonly voice: OnlineVoice,
-    private readonly speaker: string,
+    private readonly speaker: Speaker,
     private readonly studio: Studio,
   ) {}
 
@@ -55,7 +55,10 @@ export class NeuralVoice {
     this.bankKeys = [...new Set(lines.map((line) => this.keyOf(line)))];
     // What an earlier run found unfit is tried again, but the voice does not wait for it.
     this.isComplete = this.progress >= 0.99;
-    for (const line of lines) this.wish(line, { purpose: 'bank' });
+    // Their hashes shuffle them. The model slurs lines that it says beside others much like them.
+    const keyed = lines.map((line) => ({ line, key: this.keyOf(line) }));
+    keyed.sort((one, other) => one.key.localeCompare(other.key, 'en'));
+    for (const { line } of keyed) this.wish(line, { purpose: 'bank' });
   }
 
   /** Also has the model record what would make the phrase sound better the next time. */
@@ -140,11 +143,7 @@ export class NeuralVoice {
       ...why,
       key,
       line,
-      reader: {
-        speaker: this.speaker,
-        alphabet: model.alphabet,
-        dropsTones: model.dropsTones,
-      },
+      reader: { speaker: this.speaker, alphabet: model.alphabet },
       keep: (take) => (why.purpose === 'bank' ? bank : learned).put(key, take),
     });
   }

@@ -36,7 +36,10 @@ export async function openNeuralVoices(
     });
   const model: Model = MODELS[name];
   const [bank, learned] = [storeIn('bank', BANK_BYTES), storeIn('learned', diskBytes)];
-  const process = new ModelProcess({ ...neuralFolders(dataDir, name), threads }, modelNiceness);
+  const process = new ModelProcess(
+    { ...neuralFolders(dataDir, name), threads, takesProsody: model.dropsTones },
+    modelNiceness,
+  );
   const recorder = new Recorder(process, onModelStatus);
   await Promise.all([bank.opened, learned.opened]);
 

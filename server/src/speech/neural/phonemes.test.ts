@@ -1,5 +1,5 @@
 import { expect, test } from 'vitest';
-import { afterPause, phonemesOf } from './phonemes';
+import { unaspirated, phonemesOf } from './phonemes';
 
 // What misaki 0.9.4, the models' own front end, gives for these syllables.
 const READINGS = `pu3 pʰu↓ ㄆㄨ3, fa1 fa→ ㄈㄚ1, yin2 i↗n 阴2, hang2 xa↗ŋ ㄏㄤ2, shi2 ʂɨ↗ ㄕ十2, er4 ɚ↘ ㄦ4,
@@ -19,9 +19,9 @@ test('a syllable that the models lack is not guessed at', () => {
   );
 });
 
-test('voices a plain stop after a pause, and leaves an aspirated one', () => {
+test('voices a plain stop, and leaves an aspirated one', () => {
   const syllables = ['die1', 'ba1', 'gu3', 'tie1', 'ling2'];
-  expect(syllables.map((syllable) => afterPause(phonemesOf(syllable, 'ipa')))).toEqual([
+  expect(syllables.map((syllable) => unaspirated(phonemesOf(syllable, 'ipa')))).toEqual([
     'dje→',
     'ba→',
     'ɡu↓',

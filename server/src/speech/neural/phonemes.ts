@@ -21,7 +21,8 @@ const FINALS = table(`a/a_/ㄚ o/wo_/ㄛ e/ɤ_/ㄜ er/ɚ_/ㄦ ai/ai_/ㄞ ei/ei_/
 
 const ARROWS: Record<string, string> = { 1: '→', 2: '↗', 3: '↓', 4: '↘', 5: '' };
 
-export const WORD_BREAKS: Record<Alphabet, string> = { ipa: ' ', zhuyin: '/' };
+/** v1.0 is given its rhythm, and so needs none. */
+export const WORD_BREAKS: Record<Alphabet, string> = { ipa: '', zhuyin: '/' };
 
 /** Pinyin's spelling shortcuts, undone in this order. */
 const SHORTCUTS: readonly (readonly [RegExp, string])[] = [
@@ -50,6 +51,12 @@ export function phonemesOf(syllable: string, alphabet: Alphabet): string | undef
 
 const VOICED: Record<string, string | undefined> = { p: 'b', t: 'd', k: 'ɡ' };
 
-/** After a pause, v1.0 aspirates a plain stop as English does, and 跌 comes out as 贴. */
-export const afterPause = (phonemes: string): string =>
+/** v1.0 aspirates a plain stop as English does, and 跌 comes out as 贴. */
+export const unaspirated = (phonemes: string): string =>
   phonemes.replace(/^[ptk](?!ʰ)/, (stop) => VOICED[stop] ?? stop);
+
+const GLIDES: Record<string, string | undefined> = { yi: 'j', wu: 'w' };
+
+/** Without one, v1.0 runs 一 and 五 into the syllable before. */
+export const glideBefore = (syllable: string, alphabet: Alphabet): string =>
+  (alphabet === 'ipa' && GLIDES[syllable.slice(0, -1)]) || '';

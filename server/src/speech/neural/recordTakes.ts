@@ -1,38 +1,44 @@
 import { medianPitch, pulsesOf } from '../audio/pitch';
-import { eased, ENGINE_RATE, joined, levelled, resampled, audibleRange } from '../audio/samples';
-import { OPENS_ON_A_VOWEL } from '../audio/splice';
-import { intoned } from '../audio/tones';
-import { secondsOf } from '../pronunciation/prosody';
-import { KOKORO_RATE, type Speak } from './kokoro';
+import {
+  eased,
+  ENGINE_RATE,
+  joined,
+  levelled,
+  resampled,
+  audibleRange,
+  silence,
+} from '../audio/samples';
+import { secondsOf, type Syllable } from '../pronunciation/prosody';
+import { framesBefore, prosodyFor } from './intonation';
+import { FRAME_SECONDS, KOKORO_RATE, type Speak } from './kokoro';
 import type { Line } from './lines';
-import type { Model } from './models';
-import { afterPause, phonemesOf, WORD_BREAKS } from './phonemes';
+import type { Model, Speaker } from './models';
+import { scriptOf } from './script';
 import { bytesOfTake } from './takes';
 
-export interface Request extends Pick<Model, 'alphabet' | 'dropsTones'> {
+export interface Request extends Pick<Model, 'alphabet'> {
   lines: Line[];
-  speaker: string;
+  speaker: Speaker;
 }
 
 /** One for each line. Undefined where what was said is silent, damaged or of the wrong length. */
 export type Takes = (Uint8Array | undefined)[];
 
+const plain = (...syllables: string[]): Syllable[] =>
+  syllables.map((said) => ({ said, seconds: 0.15 }));
+
 /** The model slurs whatever it opens with, so the lines follow this clause: 今天的价格. */
-const LEAD_IN = ['jin1', 'tian1', 'de5', 'jia4', 'ge2'];
-const COMMA = ', ';
+const LEAD_IN = plain('jin1', 'tian1', 'de5', 'jia4', 'ge2');
 /** The middle of a speaker's range, as a share of the pitch on which they open a sentence. */
 const BELOW_THE_LEAD_IN = 0.9;
 /** Half a figure is said within a whole one and cut out, so that it sounds as it will be used. */
-const BEFORE_THE_POINT = ['ba1'];
-const FROM_THE_POINT = ['dian3', 'ba1'];
-/** Said slowly, neighbouring digits do not run together. */
-const SPEEDS = { decimals: 0.8, other: 0.9 };
-/** A sound comes this much before the model's count of its symbols says. */
-const LEAD = 0.05 * ENGINE_RATE;
+const BEFORE_THE_POINT = plain('ba1');
+const FROM_THE_POINT = plain('dian3', 'ba1');
 /** Where a cut is sought, in seconds around a syllable's start, and how long a silence it needs. */
 const CUTS = {
-  pause: { from: -0.14, to: 0.02, quiet: 0.04 },
-  closure: { from: -0.04, to: 0.04, quiet: 0.02 },
+  pause: { from: -0.08, to: 0, quiet: 0.04 },
+  end: { from: 0, to: 0.09, quiet: 0.04 },
+  closure: { from: -0.02, to: 0.04, quiet: 0.02 },
 };
 /** Of the loudest part: above the model's hiss, and below the s that tells 四 from 次. */
 const SILENCE_SHARE = 0.01;
@@ -40,29 +46,6 @@ const SILENCE_SHARE = 0.01;
 const WRONG_LENGTH = 3.5;
 /** The model now and then gives no number at all, and another ending gets round that. */
 const ENDINGS = { usual: ',', other: '.' };
-
-/** The sound, and the sample at which each syllable begins. */
-async function said(speak: Speak, parts: string[], { alphabet, speaker }: Request, speed: number) {
-  let symbols = '';
-  let inClause = 0;
-  const firstSymbols = parts.map((part, at) => {
-    const phonemes = phonemesOf(part, alphabet);
-    // Most words have two syllables, and an odd one out goes with the last.
-    const opensWord = inClause > 0 && inClause % 2 === 0 && /\d$/.test(parts[at + 1] ?? '');
-    if (phonemes && opensWord) symbols += WORD_BREAKS[alphabet];
-    const first = symbols.length;
-    symbols += phonemes && inClause === 0 ? afterPause(phonemes) : (phonemes ?? part);
-    inClause = phonemes ? inClause + 1 : 0;
-    return first;
-  });
-  const { samples, starts } = await speak(symbols, speaker, speed);
-  return {
-    samples: resampled({ samples, rate: KOKORO_RATE }),
-    starts: firstSymbols.map((at) =>
-      Math.round(((starts[at] ?? 0) * ENGINE_RATE) / KOKORO_RATE - LEAD),
-    ),
-  };
-}
 
 /** The quietest moment near a syllable's start: the pause before it, or the closed mouth of 点. */
 function cutBefore(
@@ -81,77 +64,65 @@ function cutBefore(
   return best.at;
 }
 
-const BREAK = 0.025 * ENGINE_RATE;
+/** In seconds. */
+const FADE_AT_A_BREAK = 0.025;
+const NO_CLICK = 0.002;
 
-/** A figure's syllables, each in its tone and as loud as the others. */
-function articulated(samples: Float32Array, ends: number[], line: Line, hertz: number) {
-  const notes = line.syllables.map(({ said: syllable, seconds }, at) => ({
-    tone: syllable.slice(-1),
-    end: ends[at] ?? samples.length,
-    seconds,
-  }));
-  const whole = intoned(samples, notes, hertz);
-  let from = 0;
-  const syllables = line.syllables.map(({ seconds }) =>
-    whole.subarray(from, (from += Math.round(seconds * ENGINE_RATE))),
-  );
-  const breaksBefore = (at: number) =>
-    at > 1 && OPENS_ON_A_VOWEL.test(line.syllables[at]?.said ?? '');
-  if (!line.fromPoint) return whole;
+/** The digits after a point, each as loud as the others and none running into the unit. */
+function articulated(samples: Float32Array, starts: number[], { syllables }: Line): Float32Array {
+  const breaks = syllables.map(({ breakBefore }) => breakBefore);
+  const cuts = starts.with(0, 0);
+  const fadeAt = (at: number) => (breaks[at] ? FADE_AT_A_BREAK : NO_CLICK) * ENGINE_RATE;
   return joined(
-    syllables.map((syllable, at) =>
-      eased(
-        levelled({ samples: syllable, rate: ENGINE_RATE }),
-        breaksBefore(at) ? BREAK : 40,
-        breaksBefore(at + 1) ? BREAK : 40,
-      ),
-    ),
+    cuts.flatMap((cut, at) => {
+      const own = levelled({ samples: samples.subarray(cut, cuts[at + 1]), rate: ENGINE_RATE });
+      return [silence(breaks[at] ?? 0), eased(own, fadeAt(at) / 2, fadeAt(at + 1))];
+    }),
   );
 }
 
-/** A line with the syllables that it is said between. */
-const clauseOf = (line: Line) => ({
+/** The syllables that a line is said between. */
+const settingOf = (line: Line) => ({
   before: line.fromPoint ? BEFORE_THE_POINT : [],
-  own: line.syllables.map((syllable) => syllable.said),
   after: line.beforePoint || line.toneless ? FROM_THE_POINT : [],
 });
 
-/** Cuts a line out. `starts` are those of its own syllables, and then of whatever is said next. */
-function cutOut(samples: Float32Array, [start = 0, ...ends]: number[], line: Line) {
-  const from = cutBefore(samples, start, line.fromPoint ? CUTS.closure : CUTS.pause);
-  const next = ends[line.syllables.length - 1];
-  const endsAt = clauseOf(line).after.length > 0 ? CUTS.closure : CUTS.pause;
-  const part = samples.subarray(from, next && cutBefore(samples, next, endsAt));
+/** Cuts a line out, given the samples at which its syllables begin, and the last ends. */
+function cutOut(samples: Float32Array, starts: number[], end: number, line: Line) {
+  const from = cutBefore(samples, starts[0] ?? 0, line.fromPoint ? CUTS.closure : CUTS.pause);
+  const endsAt = settingOf(line).after.length > 0 ? CUTS.closure : CUTS.end;
+  const part = samples.subarray(from, cutBefore(samples, end, endsAt));
   const [first, last] = audibleRange({ samples: part, rate: ENGINE_RATE }, SILENCE_SHARE);
-  const inner = ends.slice(0, line.syllables.length - 1).map((end) => end - from - first);
-  return { cut: part.slice(first, last), inner };
+  return { cut: part.slice(first, last), inner: starts.map((start) => start - from - first) };
 }
 
 /** The lines as the clauses of one sentence. */
 async function takesEndingIn(ending: string, speak: Speak, request: Request): Promise<Takes> {
-  const { lines, dropsTones } = request;
-  const parts = [...LEAD_IN];
-  const places = lines.map((line) => {
-    const { before, own, after } = clauseOf(line);
-    return parts.push(COMMA, ...before, ...own, ...after) - after.length - own.length;
+  const { lines, alphabet, speaker } = request;
+  const clauses = lines.map((line) => {
+    const { before, after } = settingOf(line);
+    return [...before, ...line.syllables, ...after];
   });
-  const speed = lines.some((line) => line.fromPoint) ? SPEEDS.decimals : SPEEDS.other;
-  const { samples, starts } = await said(speak, [...parts, ending], request, speed);
-  if (!samples.every(Number.isFinite)) return lines.map(() => undefined);
-  const leadIn = samples.subarray(0, starts[LEAD_IN.length]);
-  const hertz = BELOW_THE_LEAD_IN * medianPitch(pulsesOf(leadIn));
+  const script = scriptOf([LEAD_IN, ...clauses], alphabet, ending);
+  const spoken = await speak(script.symbols, speaker.name, (own) =>
+    prosodyFor(script, own, speaker.hertz ?? 0),
+  );
+  if (!spoken.samples.every(Number.isFinite)) return lines.map(() => undefined);
+  const samples = resampled({ samples: spoken.samples, rate: KOKORO_RATE });
+  const sampleAt = (place = 0) =>
+    Math.round(framesBefore(spoken.frames, place) * FRAME_SECONDS * ENGINE_RATE);
+  const [leadIn = [], ...placed] = script.clauses;
+  const opening = samples.subarray(0, sampleAt(leadIn.at(-1)?.to));
+  const hertz = speaker.hertz ?? BELOW_THE_LEAD_IN * medianPitch(pulsesOf(opening));
 
   return lines.map((line, at) => {
-    const following = starts.slice(places[at], parts.length);
-    const { cut, inner } = cutOut(
-      samples,
-      following.filter((_, offset) => parts[(places[at] ?? 0) + offset] !== COMMA),
-      line,
-    );
+    const own =
+      placed[at]?.slice(settingOf(line).before.length).slice(0, line.syllables.length) ?? [];
+    const starts = own.map(({ from }) => sampleAt(from));
+    const { cut, inner } = cutOut(samples, starts, sampleAt(own.at(-1)?.to), line);
     const ratio = cut.length / ENGINE_RATE / secondsOf(line.syllables);
     if (ratio > WRONG_LENGTH || ratio < 1 / WRONG_LENGTH) return undefined;
-    const isFigure = line.beforePoint || line.fromPoint;
-    const take = dropsTones && isFigure ? articulated(cut, inner, line, hertz) : cut;
+    const take = line.fromPoint ? articulated(cut, inner, line) : cut;
     return bytesOfTake({ samples: levelled({ samples: take, rate: ENGINE_RATE }), hertz });
   });
 }
