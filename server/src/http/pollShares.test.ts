@@ -2,7 +2,7 @@ import { once } from 'node:events';
 import { connect } from 'node:net';
 import { expect, it } from 'vitest';
 import { testServer } from '../app.testkit';
-import { FairQueue } from './fairQueue';
+import { RoundRobin } from './roundRobin';
 
 const THOUSAND_CODES = Array.from({ length: 1000 }, (_, n) => `SH${600000 + n}`).join();
 const WAIT_OPTIONS = { timeout: 30_000 };
@@ -22,7 +22,7 @@ async function countingServer() {
 }
 
 it('shares work by its cost, not by how many jobs a client queued', async () => {
-  const queue = new FairQueue();
+  const queue = new RoundRobin();
   const started = [];
   const add = (client, count, cost) =>
     Array.from({ length: count }, () => queue.turn(client, cost).then(() => started.push(client)));

@@ -1,7 +1,7 @@
 import type { FastifyReply, FastifyRequest } from 'fastify';
 import { serialQueue } from '../async';
 import { HttpError } from './errors';
-import { FairQueue } from './fairQueue';
+import { RoundRobin } from './roundRobin';
 import { addressOf, disconnectSignal, onceClosed } from './requests';
 import type { App } from './types';
 
@@ -49,7 +49,7 @@ const untilLastReplyLeft = ({ enqueue }: Share, reply: FastifyReply, closed: Pro
 
 /** Bounds the polls that each address has open, and answers addresses in turn. */
 class PollShares {
-  private readonly queue = new FairQueue();
+  private readonly queue = new RoundRobin();
   private readonly shares = new Map<string, Share>();
 
   async admit(request: FastifyRequest, reply: FastifyReply): Promise<Poll> {

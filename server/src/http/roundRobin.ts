@@ -12,7 +12,7 @@ interface Job {
  * Lets waiting work start a slice at a time, with an equal share for each client however much it
  * has queued (deficit round robin). A unit of cost is about one quote in a reply.
  */
-export class FairQueue {
+export class RoundRobin {
   /** In the order of their next turns. */
   private readonly clients = new Map<string, { credit: number; jobs: Job[] }>();
   private scheduled = false;
