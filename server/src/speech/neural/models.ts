@@ -39,13 +39,13 @@ export const MODELS = {
     dropsTones: true,
     speakers: {
       mandarin: { name: 'zf_xiaoxiao', hertz: 235 },
-      taiwanese: { name: 'zf_xiaoyi', hertz: 270 },
+      // The other speakers' 涨 is often heard as 找.
+      taiwanese: { name: 'zf_xiaoxiao', hertz: 260 },
     },
     checksums: {
       'onnx/model.onnx': '8fbea51ea711f2af382e88c833d9e288c6dc82ce5e98421ea61c058ce21a34cb',
       'tokenizer.json': '77a02c8e164413299b4b4c403b14f8e0e1c1b727db4d46a09d6327b861060a34',
       'voices/zf_xiaoxiao.bin': '03adb5d5e3ddd88b047954e974e651cb0a4b524c985057e5d872e962c7be1169',
-      'voices/zf_xiaoyi.bin': 'bc1555c5c486099196ac254bae5e0bb543c121952a3092f50b7d8724f1bc36b3',
     },
   },
 } as const satisfies Record<string, Model>;
@@ -60,7 +60,7 @@ export const TOKENS_FILE = 'tokenizer.json';
 export const speakerFile = (speaker: string): string => `voices/${speaker}.bin`;
 export const filesOf = ({ speakers }: Model): string[] => [
   TOKENS_FILE,
-  ...Object.values(speakers).map(({ name }) => speakerFile(name)),
+  ...new Set(Object.values(speakers).map(({ name }) => speakerFile(name))),
   WEIGHTS_FILE,
 ];
 

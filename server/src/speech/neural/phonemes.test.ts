@@ -20,11 +20,13 @@ test('a syllable that the models lack is not guessed at', () => {
 });
 
 test('voices a plain stop, and leaves an aspirated one', () => {
-  const syllables = ['die1', 'ba1', 'gu3', 'tie1', 'ling2'];
+  const syllables = ['die1', 'ba1', 'gu3', 'zhang3', 'chang3', 'tie1', 'ling2'];
   expect(syllables.map((syllable) => unaspirated(phonemesOf(syllable, 'ipa')))).toEqual([
     'dje→',
     'ba→',
     'ɡu↓',
+    'ʤa↓ŋ',
+    'ꭧʰa↓ŋ',
     'tʰje→',
     'li↗ŋ',
   ]);

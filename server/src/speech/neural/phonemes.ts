@@ -49,11 +49,11 @@ export function phonemesOf(syllable: string, alphabet: Alphabet): string | undef
   return start + (alphabet === 'ipa' ? end.replace('_', ARROWS[tone] ?? '') : end + tone);
 }
 
-const VOICED: Record<string, string | undefined> = { p: 'b', t: 'd', k: 'ɡ' };
+const VOICED: Record<string, string | undefined> = { p: 'b', t: 'd', k: 'ɡ', ꭧ: 'ʤ' };
 
-/** v1.0 aspirates a plain stop as English does, and 跌 comes out as 贴. */
+/** v1.0 aspirates a plain stop as English does, so 跌 comes out as 贴 and 涨 as 场. */
 export const unaspirated = (phonemes: string): string =>
-  phonemes.replace(/^[ptk](?!ʰ)/, (stop) => VOICED[stop] ?? stop);
+  phonemes.replace(/^(?:[ptk](?!ʰ)|ꭧ(?=a))/, (stop) => VOICED[stop] ?? stop);
 
 const GLIDES: Record<string, string | undefined> = { yi: 'j', wu: 'w' };
 
