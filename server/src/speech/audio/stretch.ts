@@ -1,5 +1,5 @@
 import loadSonic from '@echogarden/sonic-wasm';
-import type { Sound } from './samples';
+import { joined, type Sound } from './samples';
 
 const sonic = await loadSonic();
 const SAMPLE_BYTES = Float32Array.BYTES_PER_ELEMENT;
@@ -36,3 +36,13 @@ export function atSpeed({ samples, rate }: Sound, speed: number): Float32Array {
 /** Stretched or squeezed to last about this long. */
 export const lasting = (sound: Sound, seconds: number): Float32Array =>
   atSpeed(sound, sound.samples.length / sound.rate / seconds);
+
+const ONSET = { seconds: 0.09, share: 0.4 };
+
+/** Squeezed as a quick speaker does it, all but the onset. With less of its breath, 七 is heard as 机. */
+export function hurried({ samples, rate }: Sound, seconds: number): Float32Array {
+  const onset = Math.min(ONSET.seconds, ONSET.share * seconds);
+  const cut = Math.round(onset * rate);
+  const rest = lasting({ samples: samples.subarray(cut), rate }, seconds - onset);
+  return joined([samples.subarray(0, cut), rest]);
+}

@@ -65,6 +65,15 @@ describe.skipIf(!RECORDINGS)('the recordings', () => {
     expect(await late('zhang2')).toBeGreaterThan(1.3 * (await late('zhang3')));
   });
 
+  test('keep the breath that opens 七 at a higher speed', async () => {
+    const at = (speed) =>
+      new RecordedSpeaker(RECORDINGS).say([{ said: 'qi1', seconds: 0.3 }], speed);
+    const [usual, quick] = [await at(1), await at(1.5)];
+    const onset = (samples) => samples.slice(0, 0.07 * ENGINE_RATE).map(Math.sign);
+    expect(onset(quick)).toEqual(onset(usual));
+    expect(usual.length / quick.length).toBeGreaterThan(1.4);
+  });
+
   test('keep a break silent', async () => {
     const syllables = [
       { said: 'yi1', seconds: 0.3 },
