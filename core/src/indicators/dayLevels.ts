@@ -1,5 +1,12 @@
 import { dayNumber, parseInstant } from '../calendar';
-import { historyBefore, priceDecimals, roundTo, toMills, type BarSeries, type History } from '../market';
+import {
+  historyBefore,
+  priceDecimals,
+  roundTo,
+  toMills,
+  type BarSeries,
+  type History,
+} from '../market';
 import type { CalendarAmendments, Bar, Direction, Quote } from '../model';
 import {
   oscillatorsAfter,
