@@ -22,7 +22,7 @@ export interface Pace {
 export const PACES: Record<VoiceId, Pace> = {
   mandarin: { syllable: 0.216, pause: 0.207, sentence: 0.162 },
   taiwanese: { syllable: 0.202, pause: 0.191, sentence: 0.162 },
-  cantonese: { syllable: 0.224, pause: 0.165, sentence: 0.157 },
+  cantonese: { syllable: 0.228, pause: 0.229, sentence: 0.074 },
   device: { syllable: 0.21, pause: 0.25, sentence: 0.2 },
 };
 

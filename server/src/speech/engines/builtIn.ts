@@ -1,15 +1,13 @@
 import type { OnlineVoice } from '@stock-voice-alert/core/model';
 import { ENGINE_RATE } from '../audio/samples';
-import { lasting } from '../audio/stretch';
-import { prosodyOf, secondsOf, type Syllable } from '../pronunciation/prosody';
+import { atSpeed } from '../audio/stretch';
+import { prosodyOf, type Syllable } from '../pronunciation/prosody';
 import type { Phrase } from '../text/phrases';
 import { espeakEnglish, espeakSyllables } from './espeak';
 import { RecordedSpeaker } from './recordings';
 
 /** The two voices share one speaker, so the second is set apart by its pitch. */
 const TAIWANESE_RAISED = 1.12;
-/** eSpeak NG is harder to follow than a person, so it is given this much more time. */
-const ESPEAK_SLOWER = 1.2;
 
 const speakers = new Map<string, RecordedSpeaker>();
 
@@ -38,7 +36,8 @@ export async function builtInSpeech(job: {
       syllables.map(({ said }) => said),
       voice,
     );
-    return lasting({ samples, rate: ENGINE_RATE }, (ESPEAK_SLOWER * secondsOf(syllables)) / speed);
+    // It is hard enough to follow at its own pace and in its own rhythm.
+    return atSpeed({ samples, rate: ENGINE_RATE }, speed);
   }
 
   const parts: Float32Array[] = [];
