@@ -66,7 +66,7 @@ export class Recorder {
   /** The most urgent wish, and others of its kind. */
   private next(): Wish[] {
     const rankOf = ({ purpose }: Wish) => PURPOSES.indexOf(purpose);
-    const kindOf = ({ purpose, reader }: Wish) => `${purpose} ${reader.speaker.name}`;
+    const kindOf = ({ purpose, reader }: Wish) => JSON.stringify([purpose, reader]);
     const wishes = [...this.wishes.values()].sort((one, other) => rankOf(one) - rankOf(other));
     let syllables = 0;
     return wishes
