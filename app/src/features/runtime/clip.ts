@@ -25,10 +25,6 @@ export class Clip {
     return !!this.speech;
   }
 
-  get hasFailed(): boolean {
-    return this.speech === 'failed';
-  }
-
   /** The first call counts. */
   settle(speech: Speech | undefined): void {
     if (this.speech) return;

@@ -52,11 +52,11 @@ export class NeuralVoice {
 
   async recordBank(): Promise<void> {
     const lines = (await bankLines(this.voice)).filter((line) => this.canSay(line));
-    this.bankKeys = [...new Set(lines.map((line) => this.keyOf(line)))];
+    const keyed = lines.map((line) => ({ line, key: this.keyOf(line) }));
+    this.bankKeys = [...new Set(keyed.map(({ key }) => key))];
     // What an earlier run found unfit is tried again, but the voice does not wait for it.
     this.isComplete = this.progress >= 0.99;
     // Their hashes shuffle them. The model slurs lines that it says beside others much like them.
-    const keyed = lines.map((line) => ({ line, key: this.keyOf(line) }));
     keyed.sort((one, other) => one.key.localeCompare(other.key, 'en'));
     for (const { line } of keyed) this.wish(line, { purpose: 'bank' });
   }
